@@ -1,7 +1,7 @@
 import { type ReactElement, useState } from "react";
 import { StyleSheet } from "react-native";
 
-import { requestSignInCode, signInWithCode } from "../../application/emailSignIn";
+import { createCodeSignIn, requestSignInCode } from "../../application/emailSignIn";
 import { Button } from "../../components/Button";
 import { Notice } from "../../components/Notice";
 import { PageIntro } from "../../components/PageIntro";
@@ -23,11 +23,11 @@ export function EmailCodeScreen({ route }: ScreenProps<"EmailCode">): ReactEleme
   const { retry } = useMessages(commonMessages);
   const verification = useAsyncAction(messages.errors);
   const resend = useAsyncAction(messages.errors);
+  const [signIn] = useState(() => createCodeSignIn(application, email));
   const [codeInput, setCodeInput] = useState("");
   const [isResent, setIsResent] = useState(false);
   const buttonLabel = verification.errorCode === "unreachable" ? retry : messages.signIn;
-  const verifyCode = (): void =>
-    verification.run(() => signInWithCode(application, email, codeInput));
+  const verifyCode = (): void => verification.run(() => signIn.submitCode(codeInput));
 
   async function resendCode(): Promise<void> {
     setIsResent(false);
