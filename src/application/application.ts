@@ -5,7 +5,7 @@ import { deviceKeys, getAccountKeys } from "../storage/keys";
 import { openRecord } from "../storage/storedRecord";
 import { removeKeys } from "../storage/stringStore";
 import { type DevicePreferences, openDevicePreferences } from "./devicePreferences";
-import { createObservable, type Observable } from "./observable";
+import { createObservable, type MutableObservable, type Observable } from "./observable";
 import type { AppServices } from "./services/appServices";
 import { openSession, type Session } from "./session";
 import { updateSettings } from "./updateSettings";
@@ -15,6 +15,8 @@ export type Application = Readonly<{
   preferences: DevicePreferences;
   /** Null while signed out. At launch it comes from the stored uid, without waiting for Auth. */
   session: Observable<Session | null>;
+  /** True from the deletion of the signed-in account until the next sign-in or launch. */
+  isAccountDeleted: MutableObservable<boolean>;
   /** Opens the session of `uid`, which Auth has just signed in. */
   startSession(uid: string): void;
   /** Ends the session. Queued results and drafts stay for that account unless `eraseLocalData`. */
@@ -28,6 +30,7 @@ export function createApplication(services: AppServices): Application {
   const activeUidRecord = openRecord(store, deviceKeys.activeUid, v.string());
   const preferences = openDevicePreferences(services);
   const session = createObservable<Session | null>(null);
+  const isAccountDeleted = createObservable(false);
   let sessionController = new AbortController();
 
   function startSession(uid: string): void {
@@ -43,6 +46,7 @@ export function createApplication(services: AppServices): Application {
     adoptAccountLocale();
     activeUidRecord.write(uid);
     session.setValue(nextSession);
+    isAccountDeleted.setValue(false);
   }
 
   const storedUid = activeUidRecord.read();
@@ -52,6 +56,7 @@ export function createApplication(services: AppServices): Application {
     services,
     preferences,
     session,
+    isAccountDeleted,
     startSession,
     signOut(options) {
       const endedSession = session.getValue();

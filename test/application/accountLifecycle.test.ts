@@ -68,6 +68,20 @@ test("deletion signs out and removes the account's local data", async () => {
   assert.deepEqual(listAccountKeys(), []);
 });
 
+test("a deletion is reported until the next sign-in", async () => {
+  const { application, session } = openDevice({ callFunction: async () => null });
+  await deleteAccount(application, session);
+  assert.equal(application.isAccountDeleted.getValue(), true);
+  application.startSession("learner-2");
+  assert.equal(application.isAccountDeleted.getValue(), false);
+});
+
+test("a sign-out is not reported as a deletion", () => {
+  const { application } = openDevice();
+  application.signOut();
+  assert.equal(application.isAccountDeleted.getValue(), false);
+});
+
 test("deletion cancels the reminder", async () => {
   const reminderCalls: string[] = [];
   const { application, session } = openDevice({

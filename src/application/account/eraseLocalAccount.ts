@@ -6,4 +6,5 @@ import type { Application } from "../application";
 export function eraseLocalAccount(application: Application, uid: string): void {
   if (application.session.getValue()?.uid === uid) application.signOut({ eraseLocalData: true });
   else removeKeys(application.services.store, getAccountKeys(uid).accountPrefix);
+  if (!application.session.getValue()) application.isAccountDeleted.setValue(true);
 }

@@ -8,6 +8,7 @@ import { AppText } from "../../components/AppText";
 import { IconLabel } from "../../components/IconLabel";
 import { Column } from "../../components/layout";
 import { Logo } from "../../components/Logo";
+import { Notice } from "../../components/Notice";
 import { Screen } from "../../components/Screen";
 import { Touchable } from "../../components/Touchable";
 import type { ScreenProps } from "../../navigation/routes";
@@ -15,6 +16,7 @@ import { welcomeMessages } from "../../preferences/messages/welcome";
 import { useMessages } from "../../preferences/preferencesContext";
 import { space } from "../../theme/tokens";
 import { LanguageSwitch } from "../shared/LanguageSwitch";
+import { useApplication, useObservable } from "../shared/sessionHooks";
 import { SignInButtons } from "./SignInButtons";
 
 // Below this height the full-size introduction would push sign-in buttons out of view.
@@ -22,12 +24,14 @@ const COMPACT_WINDOW_HEIGHT = 800;
 
 export function WelcomeScreen({ navigation }: ScreenProps<"Welcome">): ReactElement {
   const messages = useMessages(welcomeMessages);
+  const isAccountDeleted = useObservable(useApplication().isAccountDeleted);
   const isCompact = useWindowDimensions().height < COMPACT_WINDOW_HEIGHT;
   return (
     <Screen>
       <View style={styles.language}>
         <LanguageSwitch />
       </View>
+      <Notice isAnnounced text={isAccountDeleted ? messages.accountDeleted : null} />
       <Column gap={isCompact ? "md" : "gutter"} style={styles.introduction}>
         <Column gap="xs">
           <View style={isCompact ? styles.compactBrand : styles.brand}>
