@@ -24,6 +24,7 @@ export function getAccountKeys(uid: string) {
     articleAllowance: `${cachePrefix}articleAllowance`,
     articlePrefix: `${cachePrefix}article/`,
     resultPrefix: `${accountPrefix}result/`,
+    dismissedResultIds: `${accountPrefix}dismissedResultIds`,
     runDraftPrefix: `${accountPrefix}runDraft/`,
     cardsDraft: `${accountPrefix}cardsDraft`,
     timedSetDraft: `${accountPrefix}timedSetDraft`,

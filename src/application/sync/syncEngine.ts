@@ -22,6 +22,8 @@ type SyncOutcome =
 export type SyncEngine = Readonly<{
   /** Null until the first pass ends. Each pass sets a new object. */
   lastOutcome: Observable<SyncOutcome | null>;
+  /** The number of results that the server refused in the last complete pass. They stay queued. */
+  refusedCount: Observable<number>;
   /** Pulls the server's records and then sends the queue. */
   synchronize(): Promise<SyncOutcome>;
   /** Sends the queue, and pulls only after a refusal. */
@@ -43,6 +45,7 @@ export function createSyncEngine(dependencies: SyncDependencies): SyncEngine {
   const { queue } = learnerStore;
   const reader = createLearnerReader(database, uid);
   const lastOutcome = createObservable<SyncOutcome | null>(null);
+  const refusedCount = createObservable(0);
   let lastPass: Promise<unknown> = Promise.resolve();
   let waitingPass: Promise<SyncOutcome> | null = null;
   let isPullRequested = false;
@@ -119,7 +122,10 @@ export function createSyncEngine(dependencies: SyncDependencies): SyncEngine {
       assertActive();
       learnerStore.flushWrites();
       if (shouldPull) await pullRecords();
-      for (const result of queue.listResults()) await sendResult(result);
+      const results = queue.listResults();
+      for (const result of results) await sendResult(result);
+      assertActive();
+      refusedCount.setValue(results.filter(({ id }) => queue.hasResult(id)).length);
     } catch (error) {
       isPullRequested ||= shouldPull;
       outcome = { kind: "failed", code: getErrorCode(error) };
@@ -138,6 +144,7 @@ export function createSyncEngine(dependencies: SyncDependencies): SyncEngine {
 
   return {
     lastOutcome,
+    refusedCount,
     sendQueue,
     synchronize() {
       isPullRequested = true;

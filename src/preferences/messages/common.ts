@@ -25,6 +25,10 @@ export const commonMessages = defineMessages({
     topics: { sql: "SQL", python: "Python", cloud: "Cloud", architecture: "Architecture" },
     offline: "Offline",
     resultsWaiting: (count: number) => `${formatCount(count, "result")} waiting to sync`,
+    resultsRefused: (count: number) =>
+      `${formatCount(count, "result")} couldn't be saved to your account. That progress counts only on this device.`,
+    resultsUnreadable: (count: number) =>
+      `${formatCount(count, "result")} on this device couldn't be read, so some recent progress may be missing.`,
     storageFull:
       "Your device is out of space. Keep the app open and online until your results sync.",
     notCachedTitle: "Not on this device yet",
@@ -54,6 +58,10 @@ export const commonMessages = defineMessages({
     topics: { sql: "SQL", python: "Python", cloud: "Nube", architecture: "Arquitectura" },
     offline: "Sin conexión",
     resultsWaiting: (count) => `${formatCount(count, "resultado")} por sincronizar`,
+    resultsRefused: (count) =>
+      `No pudimos guardar ${formatCount(count, "resultado")} en tu cuenta. Ese progreso solo vale en este dispositivo.`,
+    resultsUnreadable: (count) =>
+      `No pudimos leer ${formatCount(count, "resultado")} de este dispositivo. Puede faltar parte de tu progreso reciente.`,
     storageFull:
       "Tu dispositivo no tiene espacio. Mantén la app abierta y con conexión hasta que se sincronicen tus resultados.",
     notCachedTitle: "Aún no está en este dispositivo",
