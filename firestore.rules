@@ -220,6 +220,7 @@ service cloud.firestore {
           'cards': ['ratings'],
           'placement': ['verdicts'],
           'mistakes': ['verdicts'],
+          'timedSet': ['verdicts'],
           'settings': ['changes']
         }[kind]);
       }
@@ -254,6 +255,7 @@ service cloud.firestore {
           && (result.kind != 'cards' || isList(result.ratings, 50))
           && (result.kind != 'placement' || isList(result.verdicts, 5))
           && (result.kind != 'mistakes' || isList(result.verdicts, 20))
+          && (result.kind != 'timedSet' || isList(result.verdicts, 10))
           && (result.kind != 'settings' || isValidSettingsResult(result));
       }
 

@@ -54,6 +54,8 @@ export function applyResult(learner: Learner, result: Result): AppliedResult {
         learner: addRecentQuestions(applyVerdicts(revised, result.verdicts), result),
         award: NO_AWARD,
       };
+    case "timedSet":
+      return { learner: addRecentQuestions(revised, result), award: NO_AWARD };
     case "settings":
       return {
         learner: { ...revised, user: { ...learner.user, ...result.changes } },
@@ -150,7 +152,7 @@ function applyVerdicts(learner: Learner, verdicts: readonly Verdict[]): Learner 
 
 function addRecentQuestions(
   learner: Learner,
-  result: ResultOfKind<"quiz" | "placement" | "mistakes">,
+  result: ResultOfKind<"quiz" | "placement" | "mistakes" | "timedSet">,
 ): Learner {
   const oldestRecentDate = shiftDate(result.date, -RECENT_QUESTION_DAYS);
   const answeredIds = result.verdicts.flatMap(({ itemRef }) => {

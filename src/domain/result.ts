@@ -47,6 +47,7 @@ export const ResultSchema = v.variant("kind", [
   v.object({ ...commonEntries, kind: v.literal("cards"), ratings: v.array(CardRatingSchema) }),
   v.object({ ...commonEntries, kind: v.literal("placement"), verdicts: VerdictListSchema }),
   v.object({ ...commonEntries, kind: v.literal("mistakes"), verdicts: VerdictListSchema }),
+  v.object({ ...commonEntries, kind: v.literal("timedSet"), verdicts: VerdictListSchema }),
   v.object({
     ...commonEntries,
     kind: v.literal("settings"),

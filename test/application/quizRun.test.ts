@@ -126,7 +126,9 @@ test("a second quiz does not resume once Premium is revoked", () => {
 
 test("without cached questions the quiz names the partitions to download", () => {
   const { session } = openOfflineSession({ documents: { tracks, units } });
-  const partitions = [getPartition("questions", { trackId: "foundations", premium: false })];
+  const partitions = ["foundations", "core-de"].map((trackId) =>
+    getPartition("questions", { trackId, premium: false }),
+  );
   assert.deepEqual(startQuiz(session), { kind: "notCached", partitions });
 });
 

@@ -2,7 +2,7 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 
 import {
-  discardTimedSet,
+  closeTimedSet,
   getTimedSetStatus,
   resumeTimedRun,
   startTimedRun,
@@ -64,10 +64,32 @@ test("a pool of 3 questions gives a set of 3", () => {
   );
 });
 
-test("a finished set queues no result and earns no XP", () => {
+test("a closed set earns no XP and changes only the recent questions", () => {
   const { session } = openDevice();
   answerAllCorrectly(startTimedRun(session, null));
-  assert.deepEqual(session.getView().learner, buildLearner());
+  closeTimedSet(session);
+  const { learner } = session.getView();
+  const head = { ...learner.head, rev: 0, recentQuestions: [] };
+  assert.deepEqual({ ...learner, head }, buildLearner());
+});
+
+test("closing a set marks only its answered questions as recent", () => {
+  const { session } = openDevice();
+  const run = startTimedRun(session, null);
+  const { itemRef } = getCurrentQuestion(run);
+  run.selectAnswer(itemRef, [0]);
+  run.submitAnswer(itemRef);
+  closeTimedSet(session);
+  const { id } = questions.find((question) => toQuestionItem(question).itemRef === itemRef)!;
+  const { learner, today } = session.getView();
+  assert.deepEqual(learner.head.recentQuestions, [{ questionId: id, date: today }]);
+});
+
+test("closing a set without answers queues no result", () => {
+  const { session } = openDevice();
+  startTimedRun(session, null);
+  closeTimedSet(session);
+  assert.equal(session.learnerStore.pendingCount.getValue(), 0);
 });
 
 test("the premium questions of a started specialization need the entitlement", () => {
@@ -134,6 +156,6 @@ test("the status of the saved set goes from running to finished to none", () => 
   startTimedRun(session, null);
   assert.equal(getTimedSetStatus(session, time.now + 449_999), "running");
   assert.equal(getTimedSetStatus(session, time.now + 450_000), "finished");
-  discardTimedSet(session);
+  closeTimedSet(session);
   assert.equal(getTimedSetStatus(session, time.now), "none");
 });

@@ -2,8 +2,8 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 
 import { buildLessonHistory } from "../../dev/buildLessonHistory";
-import { listActiveTracks } from "../../src/application/content/requiredPartitions";
-import { computeLearnerView } from "../../src/application/learnerView";
+import { listQuizTracks } from "../../src/application/content/requiredPartitions";
+import { computeLearnerView, type LearnerView } from "../../src/application/learnerView";
 import type { Question } from "../../src/content/documentSchemas";
 import { toQuestionItem } from "../../src/content/playableItem";
 import { countDaysBetween, listDates, shiftDate } from "../../src/domain/calendar";
@@ -19,11 +19,16 @@ import {
 import { getCurriculumDocuments } from "../support/offlineSession";
 
 const curriculum = getCurriculumDocuments();
-const foundationsPool = curriculum.questions.filter(({ trackId }) => trackId === "foundations");
+const beginnerPool = listPool(computeLearnerView(buildLearner(), curriculum, DEFAULT_DATE, 0));
 const UIDS = Array.from({ length: 20 }, (_, index) => `learner-${index}`);
 
+function listPool(view: LearnerView) {
+  const trackIds = listQuizTracks(view).map(({ track }) => track.id);
+  return curriculum.questions.filter(({ trackId }) => trackIds.includes(trackId));
+}
+
 function drawFromPool({
-  pool = foundationsPool,
+  pool = beginnerPool,
   learner = buildLearner(),
   quizDate = DEFAULT_DATE,
   quizNumber = 1,
@@ -58,9 +63,7 @@ function simulateLearner(uid: string, lessonsPerDay: number) {
       lessonResults.filter((result) => result.date === date),
     );
     const view = computeLearnerView(learner, curriculum, date, 0);
-    const trackIds = listActiveTracks(view).map(({ track }) => track.id);
-    const pool = curriculum.questions.filter(({ trackId }) => trackIds.includes(trackId));
-    const questions = drawQuiz(pool, { quizDate: date, quizNumber: 1 }, view);
+    const questions = drawQuiz(listPool(view), { quizDate: date, quizNumber: 1 }, view);
     learner = answerQuestions(learner, questions, date);
     return questions.map(({ id, trackId }) => {
       const lastDate = lastDateById.get(id);
@@ -99,6 +102,10 @@ for (const lessonsPerDay of [0, 1]) {
   });
 }
 
+test("a beginner's pool has more than 200 questions", () => {
+  assert.ok(beginnerPool.length > 200, `The pool has ${beginnerPool.length} questions.`);
+});
+
 test("most of a first quiz comes from the only unit reached", (context) => {
   const questions = UIDS.flatMap((uid) => drawFromPool({ learner: buildLearner(uid) }));
   const percentage = computePercentage(questions, ({ unitId }) => unitId === "f1");
@@ -107,7 +114,7 @@ test("most of a first quiz comes from the only unit reached", (context) => {
 });
 
 test("the order of the pool does not change the quiz", () => {
-  assert.deepEqual(drawFromPool({ pool: [...foundationsPool].reverse() }), drawFromPool());
+  assert.deepEqual(drawFromPool({ pool: [...beginnerPool].reverse() }), drawFromPool());
 });
 
 test("the uid, the date and the quiz number each change the quiz", () => {
@@ -117,12 +124,12 @@ test("the uid, the date and the quiz number each change the quiz", () => {
 });
 
 test("a pool of only recent questions still gives 10 different ones", () => {
-  const pool = foundationsPool.slice(0, 10);
+  const pool = beginnerPool.slice(0, 10);
   const learner = answerQuestions(buildLearner(), pool, shiftDate(DEFAULT_DATE, -1));
   assert.equal(new Set(drawFromPool({ pool, learner })).size, 10);
 });
 
-for (const kind of ["placement", "mistakes"] as const) {
+for (const kind of ["placement", "mistakes", "timedSet"] as const) {
   test(`a quiz avoids the questions that a ${kind} run has just asked`, () => {
     const answeredQuestions = drawFromPool().slice(0, 5);
     const verdicts = buildCorrectVerdicts(answeredQuestions);

@@ -54,6 +54,10 @@ const RESULT_CASES: [baseline: Fields, invalidValues: InvalidValues][] = [
     { verdicts: [{}, buildVerdicts(21, 21)] },
   ],
   [
+    { ...buildResultHeader(), kind: "timedSet", verdicts: buildVerdicts(10, 10) },
+    { verdicts: [{}, buildVerdicts(11, 11)] },
+  ],
+  [
     { ...buildResultHeader(), kind: "settings", changes: { locale: "es" } },
     {
       changes: ["es"],

@@ -22,8 +22,14 @@ export function listQuestionPartitions(
   return premiumValues.map((premium) => getPartition("questions", { trackId, premium }));
 }
 
+/** The active tracks and the next core track, which takes a beginner's pool past 200 questions. */
+export function listQuizTracks(view: LearnerView): PathTrack[] {
+  const nextTrack = view.path.find(({ status }) => status === "locked");
+  return listActiveTracks(view).concat(nextTrack ?? []);
+}
+
 export function listQuizPartitions(view: LearnerView): Partition<"questions">[] {
-  return listActiveTracks(view).flatMap(({ track }) =>
+  return listQuizTracks(view).flatMap(({ track }) =>
     listQuestionPartitions(track.id, view.isPremium),
   );
 }

@@ -1,6 +1,7 @@
 import { type PlayableItem, toQuestionItem } from "../../content/playableItem";
 import { type Answer, isAnswerCorrect } from "../../domain/grading";
 import { createSeededRandom, shuffleItems } from "../../domain/random";
+import type { Verdict } from "../../domain/result";
 import {
   applyTimeouts,
   closeCurrentQuestion,
@@ -13,6 +14,7 @@ import {
 } from "../../domain/timedSet";
 import { getAccountKeys } from "../../storage/keys";
 import { openRecord, type StoredRecord } from "../../storage/storedRecord";
+import { createResultHeader } from "../createResultHeader";
 import { createObservable, type Observable } from "../observable";
 import type { AnsweredItem } from "../runs/stepRun";
 import type { Session } from "../session";
@@ -30,7 +32,7 @@ export type TimedRunQuestion = PlayableItem &
 type TimedRunState =
   TimedRunQuestion | Readonly<{ kind: "review"; answeredItems: readonly AnsweredItem[] }>;
 
-/** A timed set in progress. It is saved on the device after each change, and records no result. */
+/** A timed set in progress. It is saved on the device after each change, and earns no XP. */
 export type TimedRun = Readonly<{
   id: string;
   state: Observable<TimedRunState>;
@@ -72,8 +74,24 @@ export function getTimedSetStatus(session: Session, now: number): "none" | "runn
   return findCurrentQuestion(applyTimeouts(savedSet, now)) ? "running" : "finished";
 }
 
-export function discardTimedSet(session: Session): void {
-  openTimedSetRecord(session).remove();
+/** Removes the saved set and records its answers, so that the daily quiz avoids those questions. */
+export function closeTimedSet(session: Session): void {
+  const record = openTimedSetRecord(session);
+  const savedSet = record.read();
+  const verdicts = savedSet ? listVerdicts(session, savedSet) : [];
+  if (verdicts.length > 0) {
+    session.recordResult({ ...createResultHeader(session.services), kind: "timedSet", verdicts });
+  }
+  record.remove();
+}
+
+/** Grades the questions of `timedSet` that have an answer and are still cached. */
+function listVerdicts(session: Session, timedSet: TimedSet): Verdict[] {
+  const items = listTimedSetPool(session, null).map(toQuestionItem);
+  return timedSet.questions.flatMap(({ itemRef, answer }) => {
+    const step = items.find((item) => item.itemRef === itemRef)?.step;
+    return step && answer.length > 0 ? [{ itemRef, correct: isAnswerCorrect(step, answer) }] : [];
+  });
 }
 
 function openTimedSetRecord({ services, uid }: Session): StoredRecord<TimedSet> {

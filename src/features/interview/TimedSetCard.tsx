@@ -2,7 +2,7 @@ import { useFocusEffect } from "@react-navigation/native";
 import { millisecondsInSecond } from "date-fns/constants";
 import { type ReactElement, useCallback, useState } from "react";
 
-import { discardTimedSet, getTimedSetStatus } from "../../application/interview/timedRun";
+import { closeTimedSet, getTimedSetStatus } from "../../application/interview/timedRun";
 import { Button } from "../../components/Button";
 import { HeroCard } from "../../components/HeroCard";
 import { SECONDS_PER_QUESTION, TIMED_SET_QUESTION_COUNT } from "../../domain/timedSet";
@@ -21,7 +21,7 @@ export function TimedSetCard(): ReactElement {
   useFocusEffect(useCallback(() => setStatus(getTimedSetStatus(session, now)), [session, now]));
 
   function discardSet(): void {
-    discardTimedSet(session);
+    closeTimedSet(session);
     setStatus("none");
   }
 

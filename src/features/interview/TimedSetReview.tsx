@@ -3,7 +3,7 @@ import CircleX from "lucide-react-native/icons/circle-x";
 import TimerOff from "lucide-react-native/icons/timer-off";
 import { type ReactElement, useEffect } from "react";
 
-import { discardTimedSet } from "../../application/interview/timedRun";
+import { closeTimedSet } from "../../application/interview/timedRun";
 import type { AnsweredItem } from "../../application/runs/stepRun";
 import { Button } from "../../components/Button";
 import { Screen } from "../../components/Screen";
@@ -33,7 +33,7 @@ export function TimedSetReview({
   const incorrectCount = score.gradedCount - score.correctCount - unansweredCount;
 
   // A set that ends while the app is closed stays saved until its review has been shown.
-  useEffect(() => discardTimedSet(session), [session]);
+  useEffect(() => closeTimedSet(session), [session]);
 
   return (
     <Screen

@@ -39,6 +39,7 @@ test("sign-in caches the catalog, the current and next unit, the quiz pool and t
     "lessons:b1",
     "lessons:b2",
     "questions:basics:false",
+    "questions:core:false",
     "tracks",
     "units",
   ]);
