@@ -144,3 +144,11 @@ test("a track that was opened offline does not block the quiz", () => {
   });
   assert.equal(openQuiz(session).items.length, 10);
 });
+
+test("the quiz waits for a download while only a locked track is cached", () => {
+  const cachedQuestions = questions.filter(({ trackId }) => trackId === "core-de");
+  const { session } = openOfflineSession({
+    documents: { tracks, units, questions: cachedQuestions },
+  });
+  assert.equal(startQuiz(session).kind, "notCached");
+});

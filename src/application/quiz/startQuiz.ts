@@ -4,7 +4,7 @@ import { drawQuiz } from "../../domain/drawQuiz";
 import { formatQuizId, QUIZ_QUESTION_COUNT, type QuizKey } from "../../domain/quiz";
 import { openRunDraftRecord } from "../../storage/runDraft";
 import { readCachedDocuments, readCachedItems } from "../content/cachedContent";
-import { listQuizPartitions } from "../content/requiredPartitions";
+import { listActiveTracks, listQuizPartitions } from "../content/requiredPartitions";
 import { openStepRun, type StepRun } from "../runs/stepRun";
 import type { Session } from "../session";
 import { getQuizStatus, QUIZ_RUN_KEY } from "./quizStatus";
@@ -42,8 +42,10 @@ function startNewQuiz(session: Session, quizKey: QuizKey): QuizStart {
     session,
     listQuizPartitions(view),
   );
-  // A track that was opened offline has no cached questions, which must not block the quiz.
-  if (pool.length < QUIZ_QUESTION_COUNT && missingPartitions.length > 0) {
+  const activeTrackIds = listActiveTracks(view).map(({ track }) => track.id);
+  const activePool = pool.filter(({ trackId }) => activeTrackIds.includes(trackId));
+  // An uncached track blocks the quiz only when the active tracks cannot fill it.
+  if (activePool.length < QUIZ_QUESTION_COUNT && missingPartitions.length > 0) {
     return { kind: "notCached", partitions: missingPartitions };
   }
   if (pool.length === 0) return { kind: "empty" };
