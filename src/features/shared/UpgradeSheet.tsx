@@ -7,6 +7,7 @@ import { Card } from "../../components/Card";
 import { IconLabel } from "../../components/IconLabel";
 import { Column } from "../../components/layout";
 import { Sheet } from "../../components/Sheet";
+import { StatusView } from "../../components/StatusView";
 import { upgradeMessages } from "../../preferences/messages/upgrade";
 import { useMessages } from "../../preferences/preferencesContext";
 import { useStackNavigation } from "./useStackNavigation";
@@ -21,19 +22,32 @@ type UpgradeSheetProps = Readonly<{
   onUpgrade?: () => void;
 }>;
 
-export function UpgradeSheet({ title, ...offerProps }: UpgradeSheetProps): ReactElement {
+export function UpgradeSheet({ title, body, ...actions }: UpgradeSheetProps): ReactElement {
+  const { terms } = useMessages(upgradeMessages);
   return (
-    <Sheet title={title} onClose={offerProps.onClose}>
-      <UpgradeOffer {...offerProps} />
+    <Sheet title={title} onClose={actions.onClose}>
+      <AppText color="softText">{body}</AppText>
+      <Card borderTone="premium">
+        <IconLabel glyph={Crown} tone="premium" title="Pipewise Premium" detail={terms} />
+      </Card>
+      <UpgradeButtons {...actions} />
     </Sheet>
   );
 }
 
-export function UpgradeOffer({
-  body,
+/** The same prompt, centred in a tall sheet that is already open. */
+export function UpgradeView({ title, body, ...actions }: UpgradeSheetProps): ReactElement {
+  return (
+    <StatusView glyph={Crown} tone="premium" title={title} body={body}>
+      <UpgradeButtons {...actions} />
+    </StatusView>
+  );
+}
+
+function UpgradeButtons({
   onClose,
   onUpgrade = onClose,
-}: Omit<UpgradeSheetProps, "title">): ReactElement {
+}: Pick<UpgradeSheetProps, "onClose" | "onUpgrade">): ReactElement {
   const navigation = useStackNavigation();
   const messages = useMessages(upgradeMessages);
 
@@ -43,15 +57,9 @@ export function UpgradeOffer({
   }
 
   return (
-    <>
-      <AppText color="softText">{body}</AppText>
-      <Card borderTone="premium">
-        <IconLabel glyph={Crown} tone="premium" title="Pipewise Premium" detail={messages.terms} />
-      </Card>
-      <Column gap="xs">
-        <Button label={messages.seePremium} onPress={openPremium} />
-        <Button kind="plain" label={messages.notNow} onPress={onClose} />
-      </Column>
-    </>
+    <Column gap="xs">
+      <Button label={messages.seePremium} onPress={openPremium} />
+      <Button kind="plain" label={messages.notNow} onPress={onClose} />
+    </Column>
   );
 }

@@ -11,7 +11,7 @@ import { useLocale, useMessages } from "../../../preferences/preferencesContext"
 import { FailureView } from "../FailureView";
 import type { CurrentStep } from "../player/stepViewModel";
 import { useLearnerView } from "../sessionHooks";
-import { UpgradeOffer, UpgradeSheet } from "../UpgradeSheet";
+import { UpgradeSheet, UpgradeView } from "../UpgradeSheet";
 import { AttachedStep } from "./AttachedStep";
 import { Composer } from "./Composer";
 import { ExchangeList } from "./ExchangeList";
@@ -64,10 +64,7 @@ export function Conversation({
   if (failureKind === "upgradePrompt" && currentStep) {
     return (
       <PanelLayout>
-        <AppText role="heading" variant="heading">
-          {messages.limitTitle}
-        </AppText>
-        <UpgradeOffer {...offer} />
+        <UpgradeView title={messages.limitTitle} {...offer} />
       </PanelLayout>
     );
   }
