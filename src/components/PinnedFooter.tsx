@@ -1,14 +1,22 @@
 import type { ReactElement, ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
+import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import { usePalette } from "../preferences/preferencesContext";
 import { type Tone, toneTints } from "../theme/palette";
 import { FOOTER_MAX_FONT_SCALE, space } from "../theme/tokens";
 import { MaxFontScaleContext } from "./fontScale";
 
-type PinnedFooterProps = Readonly<{ tone?: Tone; paddingBottom: number; children: ReactNode }>;
+type PinnedFooterProps = Readonly<{
+  tone?: Tone;
+  /** Defaults to a margin above the bottom safe-area inset. */
+  paddingBottom?: number;
+  children: ReactNode;
+}>;
 
-export function PinnedFooter({ tone, paddingBottom, children }: PinnedFooterProps): ReactElement {
+export function PinnedFooter({ tone, children, ...props }: PinnedFooterProps): ReactElement {
+  const insets = useSafeAreaInsets();
+  const paddingBottom = props.paddingBottom ?? space.lg + insets.bottom;
   const palette = usePalette();
   const backgroundColor = tone && palette[toneTints[tone]];
   const borderTopColor = palette[tone ?? "line"];

@@ -1,4 +1,4 @@
-import { memo } from "react";
+import { memo, useDeferredValue } from "react";
 import { Animated, StyleSheet, View } from "react-native";
 
 import { usePalette, useStyles } from "../preferences/preferencesContext";
@@ -6,17 +6,26 @@ import type { Palette, Tone } from "../theme/palette";
 import { radii } from "../theme/tokens";
 import { useAnimatedNumber } from "./useAnimatedNumber";
 
-type ProgressBarProps = Readonly<{ label: string; value: number; max: number; tone?: Tone }>;
+type ProgressBarProps = Readonly<{
+  label: string;
+  value: number;
+  max: number;
+  tone?: Tone;
+  /** Takes the width that its siblings in a row leave. */
+  fill?: boolean;
+}>;
+
+type IndicatorProps = Readonly<{ fraction: number; tone: Tone }>;
 
 export const ProgressBar = memo(function ProgressBar({
   label,
   value,
   max,
   tone = "accent",
+  fill,
 }: ProgressBarProps) {
   const styles = useStyles(buildStyles);
-  const backgroundColor = usePalette()[tone];
-  const scaleX = useAnimatedNumber(Math.min(1, value / Math.max(1, max)));
+  const fraction = useDeferredValue(Math.min(1, value / Math.max(1, max)));
   return (
     <View
       accessible
@@ -25,11 +34,18 @@ export const ProgressBar = memo(function ProgressBar({
       aria-valuemin={0}
       aria-valuemax={max}
       aria-valuenow={Math.min(value, max)}
-      style={styles.track}
+      style={[styles.track, fill && styles.fill]}
     >
-      <Animated.View style={[styles.fill, { backgroundColor, transform: [{ scaleX }] }]} />
+      <Indicator fraction={fraction} tone={tone} />
     </View>
   );
+});
+
+const Indicator = memo(function Indicator({ fraction, tone }: IndicatorProps) {
+  const styles = useStyles(buildStyles);
+  const backgroundColor = usePalette()[tone];
+  const scaleX = useAnimatedNumber(fraction);
+  return <Animated.View style={[styles.indicator, { backgroundColor, transform: [{ scaleX }] }]} />;
 });
 
 const buildStyles = (palette: Palette) =>
@@ -40,5 +56,6 @@ const buildStyles = (palette: Palette) =>
       overflow: "hidden",
       backgroundColor: palette.line,
     },
-    fill: { height: 6, borderRadius: radii.pill, transformOrigin: "left" },
+    fill: { flex: 1 },
+    indicator: { height: 6, borderRadius: radii.pill, transformOrigin: "left" },
   });

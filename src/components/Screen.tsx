@@ -1,13 +1,21 @@
 import { NavigationContext } from "@react-navigation/native";
-import { type ReactElement, type ReactNode, type Ref, useContext, useEffect } from "react";
-import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from "react-native";
+import {
+  type ReactElement,
+  type ReactNode,
+  type Ref,
+  useCallback,
+  useContext,
+  useSyncExternalStore,
+} from "react";
+import { KeyboardAvoidingView, type ScrollView, StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import { useStyles } from "../preferences/preferencesContext";
-import type { Palette, Tone } from "../theme/palette";
+import type { Palette } from "../theme/palette";
 import { HEADER_MAX_FONT_SCALE, space } from "../theme/tokens";
 import { MaxFontScaleContext } from "./fontScale";
 import { PinnedFooter } from "./PinnedFooter";
+import { ScrollingContent } from "./ScrollingContent";
 import { ScreenTapGuardContext, type TapGuard, useTapGuard } from "./useTapGuard";
 
 type ScreenProps = Readonly<{
@@ -16,7 +24,6 @@ type ScreenProps = Readonly<{
   header?: ReactNode;
   /** Pinned below the scrolling content and above the keyboard. */
   footer?: ReactNode;
-  footerTone?: Tone;
   /** Set on a tab, where the tab bar already covers the bottom inset. */
   isTab?: boolean;
   /** Set when `children` is its own list or scroll view. It then gets no padding. */
@@ -29,7 +36,6 @@ export function Screen({
   children,
   header,
   footer,
-  footerTone,
   scrollRef,
   ...props
 }: ScreenProps): ReactElement {
@@ -54,21 +60,11 @@ export function Screen({
         {props.hasOwnScrolling ? (
           <View style={[styles.body, { paddingBottom: contentInset }]}>{children}</View>
         ) : (
-          <ScrollView
-            ref={scrollRef}
-            tabIndex={0}
-            keyboardShouldPersistTaps="handled"
-            style={styles.body}
-            contentContainerStyle={[styles.content, { paddingBottom: space.gutter + contentInset }]}
-          >
+          <ScrollingContent ref={scrollRef} bottomInset={contentInset}>
             {children}
-          </ScrollView>
+          </ScrollingContent>
         )}
-        {footer ? (
-          <PinnedFooter tone={footerTone} paddingBottom={space.lg + insets.bottom}>
-            {footer}
-          </PinnedFooter>
-        ) : null}
+        {footer ? <PinnedFooter>{footer}</PinnedFooter> : null}
       </KeyboardAvoidingView>
     </ScreenTapGuardContext>
   );
@@ -78,12 +74,22 @@ export function Screen({
 function useScreenTapGuard(isStackScreen: boolean): TapGuard {
   // Undefined on the restore and crash screens, which are outside the navigator.
   const navigation = useContext(NavigationContext);
-  const guard = useTapGuard({ isInitiallyGuarding: isStackScreen });
-  useEffect(
-    () => (isStackScreen ? navigation?.addListener("focus", guard.startGuard) : undefined),
-    [isStackScreen, navigation, guard.startGuard],
+  const subscribe = useCallback(
+    (listener: () => void) => {
+      const removeFocusListener = navigation?.addListener("focus", listener);
+      const removeBlurListener = navigation?.addListener("blur", listener);
+      return () => {
+        removeFocusListener?.();
+        removeBlurListener?.();
+      };
+    },
+    [navigation],
   );
-  return guard;
+  const isCovered = useSyncExternalStore(
+    subscribe,
+    () => isStackScreen && navigation?.isFocused() === false,
+  );
+  return useTapGuard({ isInitiallyGuarding: isStackScreen, isHeld: isCovered });
 }
 
 const buildStyles = (palette: Palette) =>
@@ -96,5 +102,4 @@ const buildStyles = (palette: Palette) =>
       paddingBottom: space.xs,
     },
     body: { flex: 1 },
-    content: { flexGrow: 1, gap: space.md, paddingHorizontal: space.gutter, paddingTop: space.sm },
   });

@@ -2,6 +2,7 @@ import { useEffect, useState } from "react";
 import { Animated, Easing, Platform } from "react-native";
 
 import { useReducedMotion } from "../preferences/preferencesContext";
+import { useIsShown } from "./shownContext";
 
 type AnimationOptions = Readonly<{
   /** The value at mount. Defaults to the first target, which animates only later changes. */
@@ -16,9 +17,11 @@ type AnimationOptions = Readonly<{
 export function useAnimatedNumber(target: number, options: AnimationOptions = {}): Animated.Value {
   const { from = target, durationMs = 350, delayMs = 0, isReadByListener = false } = options;
   const isMotionReduced = useReducedMotion();
+  const isShown = useIsShown();
   const [value] = useState(() => new Animated.Value(isMotionReduced ? target : from));
 
   useEffect(() => {
+    if (!isShown) return;
     value.stopAnimation((current) => {
       if (current === target) return;
       if (isMotionReduced) return value.setValue(target);
@@ -30,7 +33,7 @@ export function useAnimatedNumber(target: number, options: AnimationOptions = {}
         useNativeDriver: Platform.OS !== "web" && !isReadByListener,
       }).start();
     });
-  }, [value, target, durationMs, delayMs, isReadByListener, isMotionReduced]);
+  }, [value, target, durationMs, delayMs, isReadByListener, isMotionReduced, isShown]);
 
   return value;
 }

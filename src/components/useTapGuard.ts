@@ -14,18 +14,28 @@ export type TapGuard = Readonly<{
   startGuard(): void;
 }>;
 
+type TapGuardOptions = Readonly<{
+  isInitiallyGuarding?: boolean;
+  /** Set while the guarded view is hidden, so that the guard is already on when a tap reveals it. */
+  isHeld?: boolean;
+}>;
+
 /** Holds the `startGuard` of the enclosing Screen. */
 export const ScreenTapGuardContext = createContext<TapGuard["startGuard"] | null>(null);
 
 /** For controls that change with a tap, so that a double tap does not trigger two actions. */
-export function useTapGuard({ isInitiallyGuarding = false } = {}): TapGuard {
+export function useTapGuard({
+  isInitiallyGuarding = false,
+  isHeld = false,
+}: TapGuardOptions = {}): TapGuard {
   const [isGuarding, setIsGuarding] = useState(isInitiallyGuarding);
+  if (isHeld && !isGuarding) setIsGuarding(true);
   const startGuard = useCallback(() => setIsGuarding(true), []);
   useEffect(() => {
-    if (!isGuarding) return undefined;
+    if (!isGuarding || isHeld) return undefined;
     const timer = setTimeout(() => setIsGuarding(false), DOUBLE_TAP_INTERVAL_MS);
     return () => clearTimeout(timer);
-  }, [isGuarding]);
+  }, [isGuarding, isHeld]);
   return { isGuarding, guardStyle: isGuarding && styles.inert, startGuard };
 }
 

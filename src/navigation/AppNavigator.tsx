@@ -29,7 +29,6 @@ const SIGNED_IN_SCREENS = [
   "Unit",
   "Lesson",
   "Placement",
-  "Results",
   "Quiz",
   "Flashcards",
   "Mistakes",

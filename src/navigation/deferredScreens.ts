@@ -17,7 +17,6 @@ import { PremiumScreen } from "../features/premium/PremiumScreen";
 import { BadgesScreen } from "../features/profile/BadgesScreen";
 import { ProfileScreen } from "../features/profile/ProfileScreen";
 import { QuizScreen } from "../features/quiz/QuizScreen";
-import { ResultsScreen } from "../features/results/ResultsScreen";
 import { EditProfileScreen } from "../features/settings/EditProfileScreen";
 import { SettingsScreen } from "../features/settings/SettingsScreen";
 import { TutorScreen } from "../features/tutor/TutorScreen";
@@ -40,7 +39,6 @@ export const screensByRoute = {
   Unit: UnitScreen,
   Lesson: LessonScreen,
   Placement: PlacementScreen,
-  Results: ResultsScreen,
   Quiz: QuizScreen,
   Flashcards: FlashcardsScreen,
   Mistakes: MistakesScreen,

@@ -1,8 +1,6 @@
 import type { NavigatorScreenParams } from "@react-navigation/native";
 import type { NativeStackScreenProps } from "@react-navigation/native-stack";
 
-import type { RunSummary } from "../application/runs/stepRun";
-
 export type TabRoutes = {
   Home: undefined;
   Path: undefined;
@@ -20,7 +18,6 @@ export type StackRoutes = {
   Unit: { unitId: string };
   Lesson: { lessonId: string };
   Placement: undefined;
-  Results: { summary: RunSummary };
   Quiz: undefined;
   Flashcards: undefined;
   /** Without `itemRefs`, the learner's oldest mistakes are replayed. */

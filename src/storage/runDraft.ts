@@ -6,7 +6,10 @@ import { getAccountKeys } from "./keys";
 import { openRecord, type StoredRecord } from "./storedRecord";
 import type { StringStore } from "./stringStore";
 
-const ResponseSchema = v.object({ ...VerdictSchema.entries, answer: v.array(CountSchema) });
+const ResponseSchema = v.object({
+  ...VerdictSchema.entries,
+  answer: v.pipe(v.array(CountSchema), v.readonly()),
+});
 
 const RunDraftSchema = v.object({
   /** The id that the run's result will have. */

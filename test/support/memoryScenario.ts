@@ -41,5 +41,7 @@ export function answerLesson(device: SyncDevice, lessonId: string) {
 
 /** Plays a sample lesson perfectly and returns what Results shows. */
 export function playLesson(device: SyncDevice, lessonId: string) {
-  return answerLesson(device, lessonId).advanceStep()!;
+  const run = answerLesson(device, lessonId);
+  run.advanceStep();
+  return run.summary.getValue()!;
 }

@@ -1,10 +1,12 @@
 import type { PlayableItem } from "../../content/playableItem";
+import { applyResult } from "../../domain/applyResult";
 import { type Answer, isAnswerComplete, isAnswerCorrect } from "../../domain/grading";
 import type { Result, ResultHeader, Verdict } from "../../domain/result";
 import { computeStreak } from "../../domain/streak";
 import type { XpAward } from "../../domain/xp";
 import { openRunDraftRecord, type RunDraft, type StepResponse } from "../../storage/runDraft";
 import { createResultHeader } from "../createResultHeader";
+import { computeLearnerView, type LearnerView } from "../learnerView";
 import { createObservable, type Observable } from "../observable";
 import type { Session } from "../session";
 
@@ -17,6 +19,8 @@ export type RunSummary = Readonly<{
   award: XpAward | null;
   streakBefore: number;
   answeredItems: readonly AnsweredItem[];
+  /** The learner's view with `result` applied. */
+  view: LearnerView;
 }>;
 
 type RunPosition = Readonly<{
@@ -31,10 +35,17 @@ export type StepRun = Readonly<{
   id: string;
   items: readonly PlayableItem[];
   position: Observable<RunPosition>;
+  /** Null until the run's result has been recorded. */
+  summary: Observable<RunSummary | null>;
+  getResponse(item: PlayableItem): StepResponse | undefined;
+  /** True on the last item, once it needs no answer. */
+  canFinish(): boolean;
+  /** Returns the summary that the run would have if it finished now, and records nothing. */
+  previewSummary(): RunSummary;
   /** Grades `answer` for the current item. Only the first complete answer counts. */
   submitAnswer(answer: Answer): void;
-  /** Moves to the next item. After the last one, records the result once and returns its summary. */
-  advanceStep(): RunSummary | null;
+  /** Moves to the next item. After the last one, records the result once and sets `summary`. */
+  advanceStep(): void;
 }>;
 
 export type StepRunOptions = Readonly<{
@@ -62,7 +73,7 @@ export function openStepRun(session: Session, options: StepRunOptions): StepRun 
     finishedItemRefs: [],
     responses: [],
   };
-  let isFinished = false;
+  const summary = createObservable<RunSummary | null>(null);
   const position = createObservable(findPosition(items, draft));
   draftRecord.write(draft);
 
@@ -72,8 +83,16 @@ export function openStepRun(session: Session, options: StepRunOptions): StepRun 
     position.setValue(findPosition(items, draft));
   }
 
-  function finishRun(): RunSummary {
-    isFinished = true;
+  function canAdvance(): boolean {
+    const { item, response } = position.getValue();
+    return item.step.type === "explain" || response !== undefined;
+  }
+
+  function canFinish(): boolean {
+    return position.getValue().itemIndex === items.length - 1 && canAdvance();
+  }
+
+  function gradeRun(): Omit<RunSummary, "award" | "view"> {
     const answeredItems = items.flatMap((item) => {
       const response = findResponse(draft, item);
       return response ? [{ ...item, ...response }] : [];
@@ -81,11 +100,25 @@ export function openStepRun(session: Session, options: StepRunOptions): StepRun 
     const verdicts = answeredItems.map(({ itemRef, correct }) => ({ itemRef, correct }));
     const result = options.buildResult(createResultHeader(services, draft), verdicts);
     const streakBefore = computeStreak(session.getView().learner.streak, result.date).current;
-    const award = session.recordResult(result)?.award ?? null;
+    return { result, streakBefore, answeredItems };
+  }
+
+  function previewSummary(): RunSummary {
+    const gradedRun = gradeRun();
+    const { result } = gradedRun;
+    const { learner, catalog } = session.getView();
+    const applied = applyResult(learner, result);
+    const view = computeLearnerView(applied.learner, catalog, result.date, result.finishedAt);
+    return { ...gradedRun, award: applied.award, view };
+  }
+
+  function finishRun(): void {
+    const gradedRun = gradeRun();
+    const award = session.recordResult(gradedRun.result)?.award ?? null;
     // While the result is only in memory, the draft lets the learner finish again after a restart.
     if (!session.learnerStore.hasUnsavedResults.getValue()) draftRecord.remove();
     else removeDraftOnceSaved();
-    return { result, award, streakBefore, answeredItems };
+    summary.setValue({ ...gradedRun, award, view: session.getView() });
   }
 
   function removeDraftOnceSaved(): void {
@@ -99,19 +132,22 @@ export function openStepRun(session: Session, options: StepRunOptions): StepRun 
     id: draft.id,
     items,
     position,
+    summary,
+    canFinish,
+    previewSummary: () => summary.getValue() ?? previewSummary(),
+    getResponse: (item) => findResponse(draft, item),
     submitAnswer(answer) {
       const { item, response } = position.getValue();
-      if (isFinished || response || !isAnswerComplete(item.step, answer)) return;
+      if (summary.getValue() || response || !isAnswerComplete(item.step, answer)) return;
       const correct = isAnswerCorrect(item.step, answer);
-      const newResponse = { itemRef: item.itemRef, answer: [...answer], correct };
+      const newResponse = { itemRef: item.itemRef, answer, correct };
       updateDraft({ responses: [...draft.responses, newResponse] });
     },
     advanceStep() {
-      const { item, itemIndex, response } = position.getValue();
-      if (isFinished || (item.step.type !== "explain" && !response)) return null;
-      if (itemIndex === items.length - 1) return finishRun();
-      updateDraft({ finishedItemRefs: [...draft.finishedItemRefs, item.itemRef] });
-      return null;
+      if (summary.getValue() || !canAdvance()) return;
+      if (canFinish()) return finishRun();
+      const { itemRef } = position.getValue().item;
+      updateDraft({ finishedItemRefs: [...draft.finishedItemRefs, itemRef] });
     },
   };
 }

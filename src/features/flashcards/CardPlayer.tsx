@@ -9,7 +9,7 @@ import { useTapGuard } from "../../components/useTapGuard";
 import type { Rating } from "../../domain/cardSchedule";
 import { flashcardMessages } from "../../preferences/messages/flashcards";
 import { useMessages } from "../../preferences/preferencesContext";
-import { RunHeader } from "../shared/player/RunHeader";
+import { RunHeader, RunProgress } from "../shared/player/RunHeader";
 import { useServices } from "../shared/sessionHooks";
 import { useStackNavigation } from "../shared/useStackNavigation";
 import { FlipCard } from "./FlipCard";
@@ -45,8 +45,7 @@ export function CardPlayer({ run, item, itemIndex }: CardPlayerProps): ReactElem
       scrollRef={scrollRef}
       header={
         <RunHeader
-          stepNumber={itemIndex + 1}
-          stepCount={run.items.length}
+          progress={<RunProgress stepNumber={itemIndex + 1} stepCount={run.items.length} />}
           closeLabel={messages.leave}
           onClose={itemIndex === 0 ? navigation.goBack : run.finishRun}
         />

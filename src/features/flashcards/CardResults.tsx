@@ -14,6 +14,7 @@ import { flashcardMessages } from "../../preferences/messages/flashcards";
 import { useMessages } from "../../preferences/preferencesContext";
 import { Rewards } from "../shared/Rewards";
 import { ScoreSummary } from "../shared/ScoreSummary";
+import { useLearnerView } from "../shared/sessionHooks";
 import { StorageFullNotice } from "../shared/SyncIndicator";
 import { useDeckOverview } from "../shared/useDeckOverview";
 import { useStackNavigation } from "../shared/useStackNavigation";
@@ -22,6 +23,7 @@ type CardResultsProps = Readonly<{ summary: CardRunSummary; onStartNext: () => v
 
 export function CardResults({ summary, onStartNext }: CardResultsProps): ReactElement {
   const navigation = useStackNavigation();
+  const view = useLearnerView();
   const messages = useMessages(flashcardMessages);
   const { done } = useMessages(commonMessages);
   const { deck, title, detail } = useDeckOverview();
@@ -51,6 +53,7 @@ export function CardResults({ summary, onStartNext }: CardResultsProps): ReactEl
       <StorageFullNotice />
       {award && (
         <Rewards
+          view={view}
           award={award}
           xpCaption={messages.xpRule(DAILY_CARD_XP_CAP)}
           streakBefore={streakBefore}

@@ -13,7 +13,7 @@ import { playerMessages } from "../../preferences/messages/player";
 import { timedSetMessages } from "../../preferences/messages/timedSet";
 import { useMessages } from "../../preferences/preferencesContext";
 import { ChoiceInput } from "../shared/player/ChoiceInput";
-import { RunHeader } from "../shared/player/RunHeader";
+import { RunHeader, RunProgress } from "../shared/player/RunHeader";
 import { StepBody } from "../shared/player/StepBody";
 import { toggleOption } from "../shared/player/stepViewModel";
 import { useServices } from "../shared/sessionHooks";
@@ -45,8 +45,7 @@ export function TimedQuestionPage({ run, question }: TimedQuestionPageProps): Re
     <Screen
       header={
         <RunHeader
-          stepNumber={questionIndex + 1}
-          stepCount={questionCount}
+          progress={<RunProgress stepNumber={questionIndex + 1} stepCount={questionCount} />}
           closeLabel={messages.leave}
           onClose={navigation.goBack}
           trailing={<Countdown deadline={deadline} onTick={run.checkDeadline} />}

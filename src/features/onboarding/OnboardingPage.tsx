@@ -7,7 +7,7 @@ import { PageIntro } from "../../components/PageIntro";
 import { Screen } from "../../components/Screen";
 import { commonMessages } from "../../preferences/messages/common";
 import { useMessages } from "../../preferences/preferencesContext";
-import { RunHeader } from "../shared/player/RunHeader";
+import { RunHeader, RunProgress } from "../shared/player/RunHeader";
 import { useApplication } from "../shared/sessionHooks";
 import { ONBOARDING_STEPS, type OnboardingStep } from "./onboardingForm";
 
@@ -35,7 +35,10 @@ export function OnboardingPage({
       ? { closeLabel: messages.signOut, onClose: signOut }
       : { closeGlyph: ArrowLeft, closeLabel: messages.back, onClose: navigation.goBack };
   const header = (
-    <RunHeader stepNumber={stepNumber} stepCount={ONBOARDING_STEPS.length} {...closeProps} />
+    <RunHeader
+      progress={<RunProgress stepNumber={stepNumber} stepCount={ONBOARDING_STEPS.length} />}
+      {...closeProps}
+    />
   );
   return (
     <Screen header={header} footer={footer}>

@@ -4,6 +4,7 @@ import Zap from "lucide-react-native/icons/zap";
 import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
+import type { LearnerView } from "../../application/learnerView";
 import { AppText } from "../../components/AppText";
 import { Card } from "../../components/Card";
 import { useIsTextLarge } from "../../components/fontScale";
@@ -18,13 +19,18 @@ import type { XpAward } from "../../domain/xp";
 import { missionMessages } from "../../preferences/messages/missions";
 import { resultsMessages } from "../../preferences/messages/results";
 import { useMessages } from "../../preferences/preferencesContext";
-import { useLearnerView } from "./sessionHooks";
 
-type RewardsProps = Readonly<{ award: XpAward; xpCaption: string; streakBefore: number }>;
+type RewardsProps = Readonly<{
+  /** The learner's view with `award` applied. */
+  view: LearnerView;
+  award: XpAward;
+  xpCaption: string;
+  streakBefore: number;
+}>;
 
 /** The XP, the streak change and the completed missions of a finished run. */
-export function Rewards({ award, xpCaption, streakBefore }: RewardsProps): ReactElement {
-  const { learner, today, streak } = useLearnerView();
+export function Rewards({ view, award, xpCaption, streakBefore }: RewardsProps): ReactElement {
+  const { learner, today, streak } = view;
   const messages = useMessages(resultsMessages);
   const missionTitles = useMessages(missionMessages);
   const MissionLayout = useIsTextLarge() ? Column : Row;

@@ -16,7 +16,7 @@ export const watchKeys: DeviceServices["watchKeys"] = (onKey) => {
     if (event.key === "Enter" && target.closest(ENTER_TARGET_SELECTOR)) return;
     if (!onKey(event.key)) return;
     event.preventDefault();
-    event.stopPropagation();
+    event.stopImmediatePropagation();
   }
 
   document.addEventListener("keydown", handleKeyDown, true);

@@ -1,15 +1,19 @@
-import type { ReactElement } from "react";
+import { memo } from "react";
 import { ScrollView, useWindowDimensions, View } from "react-native";
 
-import type { AnsweredItem } from "../../../application/runs/stepRun";
 import { AppText } from "../../../components/AppText";
+import { Button } from "../../../components/Button";
 import { Disclosure } from "../../../components/Disclosure";
 import { MaxFontScaleContext } from "../../../components/fontScale";
 import { Column, Row } from "../../../components/layout";
 import { Markdown } from "../../../components/markdown/Markdown";
+import { PinnedFooter } from "../../../components/PinnedFooter";
 import { useAnnouncement } from "../../../components/useAnnouncement";
 import { useLocalizer } from "../../../components/useLocalizer";
 import { getPlainText, parseMarkdown } from "../../../content/markdown";
+import type { PlayableItem } from "../../../content/playableItem";
+import type { Answer } from "../../../domain/grading";
+import { commonMessages } from "../../../preferences/messages/common";
 import { playerMessages } from "../../../preferences/messages/player";
 import { useMessages } from "../../../preferences/preferencesContext";
 import { MAX_FONT_SCALE, space } from "../../../theme/tokens";
@@ -18,17 +22,28 @@ import { VerdictIcon } from "./OptionCard";
 import { OptionList } from "./OptionList";
 import { listWrongOptionNotes } from "./stepViewModel";
 
+type FeedbackProps = PlayableItem &
+  Readonly<{ answer: Answer; isCorrect: boolean; onContinue: () => void }>;
+
 const MAX_HEIGHT_FRACTION = 0.36;
 
-export function Feedback({ itemRef, step, answer, correct }: AnsweredItem): ReactElement {
+export const Feedback = memo(function Feedback({
+  itemRef,
+  step,
+  answer,
+  isCorrect,
+  onContinue,
+}: FeedbackProps) {
+  const continueLabel = useMessages(commonMessages).continue;
   const messages = useMessages(playerMessages);
   const localize = useLocalizer();
   const maxHeight = useWindowDimensions().height * MAX_HEIGHT_FRACTION;
 
-  const verdict = correct ? messages.correct : messages.incorrect;
+  const tone = isCorrect ? "success" : "danger";
+  const verdict = isCorrect ? messages.correct : messages.incorrect;
   const explanation = localize(step.explanation);
   const isIncomplete =
-    !correct && step.type !== "order" && answer.every((index) => step.correct.includes(index));
+    !isCorrect && step.type !== "order" && answer.every((index) => step.correct.includes(index));
   const notes = isIncomplete
     ? messages.missedOptions
     : listWrongOptionNotes(step, answer).map(localize).join("\n\n");
@@ -36,37 +51,40 @@ export function Feedback({ itemRef, step, answer, correct }: AnsweredItem): Reac
   useAnnouncement(`${verdict}. ${getPlainText(parseMarkdown(summary))}`);
 
   return (
-    <View role="alert">
-      <Row gap="sm">
-        <VerdictIcon isCorrect={correct} size={24} />
-        <Column fill>
-          <AppText variant="heading" color={correct ? "success" : "danger"}>
-            {verdict}
-          </AppText>
-        </Column>
-        <ReportButton subject={{ kind: "question", ref: itemRef }} />
-      </Row>
-      <ScrollView tabIndex={0} persistentScrollbar style={{ maxHeight, marginBottom: space.xs }}>
-        {/* The explanation scrolls, so it is exempt from the footer's limit. */}
-        <MaxFontScaleContext value={MAX_FONT_SCALE}>
-          <Column gap="sm">
-            {step.type === "order" && !correct && (
-              <OptionList
-                title={messages.rightOrder}
-                tone="softText"
-                step={step}
-                answer={step.correct}
-              />
-            )}
-            <Markdown source={summary} />
+    <PinnedFooter tone={tone}>
+      <View role="alert">
+        <Row gap="sm">
+          <VerdictIcon isCorrect={isCorrect} size={24} />
+          <Column fill>
+            <AppText variant="heading" color={tone}>
+              {verdict}
+            </AppText>
           </Column>
-          {notes !== "" && explanation !== "" && (
-            <Disclosure title={messages.fullExplanation} isCompact>
-              <Markdown source={explanation} />
-            </Disclosure>
-          )}
-        </MaxFontScaleContext>
-      </ScrollView>
-    </View>
+          <ReportButton subject={{ kind: "question", ref: itemRef }} />
+        </Row>
+        <ScrollView tabIndex={0} persistentScrollbar style={{ maxHeight, marginBottom: space.xs }}>
+          {/* The explanation scrolls, so it is exempt from the footer's limit. */}
+          <MaxFontScaleContext value={MAX_FONT_SCALE}>
+            <Column gap="sm">
+              {step.type === "order" && !isCorrect && (
+                <OptionList
+                  title={messages.rightOrder}
+                  tone="softText"
+                  step={step}
+                  answer={step.correct}
+                />
+              )}
+              <Markdown source={summary} />
+            </Column>
+            {notes !== "" && explanation !== "" && (
+              <Disclosure title={messages.fullExplanation} isCompact>
+                <Markdown source={explanation} />
+              </Disclosure>
+            )}
+          </MaxFontScaleContext>
+        </ScrollView>
+      </View>
+      <Button label={continueLabel} onPress={onContinue} />
+    </PinnedFooter>
   );
-}
+});

@@ -4,15 +4,20 @@ import type { ReactElement, ReactNode } from "react";
 import { AppText } from "../../../components/AppText";
 import type { Glyph } from "../../../components/Icon";
 import { IconButton } from "../../../components/IconButton";
-import { Column, Row } from "../../../components/layout";
+import { Row } from "../../../components/layout";
 import { ProgressBar } from "../../../components/ProgressBar";
 import { playerMessages } from "../../../preferences/messages/player";
 import { useMessages } from "../../../preferences/preferencesContext";
 
-type RunHeaderProps = Readonly<{
+type RunProgressProps = Readonly<{
   /** 1-based. */
   stepNumber: number;
   stepCount: number;
+}>;
+
+type RunHeaderProps = Readonly<{
+  /** A RunProgress, which can change without the rest of the header rendering again. */
+  progress: ReactNode;
   closeGlyph?: Glyph;
   closeLabel: string;
   onClose: () => void;
@@ -20,22 +25,27 @@ type RunHeaderProps = Readonly<{
 }>;
 
 export function RunHeader({
-  stepNumber,
-  stepCount,
+  progress,
   closeGlyph = X,
   closeLabel,
   onClose,
   trailing,
 }: RunHeaderProps): ReactElement {
-  const { stepOf } = useMessages(playerMessages);
   return (
     <Row gap="sm">
       <IconButton glyph={closeGlyph} label={closeLabel} onPress={onClose} edge="start" />
-      <Column fill>
-        <ProgressBar label={stepOf(stepNumber, stepCount)} value={stepNumber} max={stepCount} />
-      </Column>
-      <AppText variant="caption">{`${stepNumber} / ${stepCount}`}</AppText>
+      {progress}
       {trailing}
     </Row>
+  );
+}
+
+export function RunProgress({ stepNumber, stepCount }: RunProgressProps): ReactElement {
+  const { stepOf } = useMessages(playerMessages);
+  return (
+    <>
+      <ProgressBar fill label={stepOf(stepNumber, stepCount)} value={stepNumber} max={stepCount} />
+      <AppText variant="caption">{`${stepNumber} / ${stepCount}`}</AppText>
+    </>
   );
 }

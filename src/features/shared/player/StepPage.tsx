@@ -1,22 +1,85 @@
-import { memo } from "react";
+import { memo, type ReactElement, useRef, useState } from "react";
+import type { ScrollView } from "react-native";
 
-import { Column } from "../../../components/layout";
-import { shuffleOptions } from "../../../domain/grading";
+import { ScrollingContent } from "../../../components/ScrollingContent";
+import { type Answer, isAnswerComplete, shuffleOptions } from "../../../domain/grading";
+import { useServices } from "../sessionHooks";
+import { useKeyHandler } from "../useKeyHandler";
 import { type AnswerInputProps, ChoiceInput } from "./ChoiceInput";
 import { OrderInput } from "./OrderInput";
 import { StepBody } from "./StepBody";
+import { StepFooter } from "./StepFooter";
+import { toggleOption } from "./stepViewModel";
+import { type RunItemProps, useResponse } from "./useResponse";
 
-type StepPageProps = Omit<AnswerInputProps, "displayOrder"> & Readonly<{ shuffleSeed: string }>;
+type StepAnswerProps = RunItemProps & Omit<AnswerInputProps, "step" | "isCorrect">;
 
-export const StepPage = memo(function StepPage({ shuffleSeed, ...inputProps }: StepPageProps) {
-  const { step } = inputProps;
-  const AnswerInput = step.type === "order" ? OrderInput : ChoiceInput;
+/** One step with its footer. Only the parts that show the verdict render again on Check. */
+export const StepPage = memo(function StepPage({ run, item }: RunItemProps) {
+  const { step } = item;
+  const { playHaptic } = useServices();
+  const [answer, setAnswer] = useState<Answer>([]);
+  const scrollRef = useRef<ScrollView>(null);
+  const displayOrder = shuffleOptions(step, `${run.id}/${item.itemRef}`);
+
+  function selectOption(optionIndex: number): void {
+    playHaptic("selection");
+    setAnswer((current) => toggleOption(step, current, optionIndex));
+  }
+
+  function checkAnswer(): void {
+    run.submitAnswer(answer);
+    playHaptic(run.getResponse(item)?.correct ? "success" : "error");
+  }
+
+  useKeyHandler((key) => {
+    if (run.position.getValue().item !== item) return false;
+    const needsCheck = step.type !== "explain" && !run.getResponse(item);
+    const keyedOptions = displayOrder.filter(
+      (index) => step.type !== "order" || !answer.includes(index),
+    );
+    const optionIndex = keyedOptions[Number(key) - 1];
+    if (key === "Enter" && !needsCheck) run.advanceStep();
+    else if (key === "Enter" && isAnswerComplete(step, answer)) checkAnswer();
+    else if (needsCheck && optionIndex !== undefined) selectOption(optionIndex);
+    else return false;
+    return true;
+  });
+
   return (
-    <Column>
-      <StepBody step={step} />
-      {step.type !== "explain" && (
-        <AnswerInput {...inputProps} displayOrder={shuffleOptions(step, shuffleSeed)} />
-      )}
-    </Column>
+    <>
+      <ScrollingContent ref={scrollRef}>
+        <StepBody step={step} />
+        {step.type !== "explain" && (
+          <StepAnswer
+            run={run}
+            item={item}
+            displayOrder={displayOrder}
+            answer={answer}
+            onToggle={selectOption}
+          />
+        )}
+      </ScrollingContent>
+      <StepFooter
+        run={run}
+        item={item}
+        answer={answer}
+        onCheck={checkAnswer}
+        scrollRef={scrollRef}
+      />
+    </>
   );
 });
+
+function StepAnswer({ run, item, answer, ...inputProps }: StepAnswerProps): ReactElement {
+  const response = useResponse({ run, item });
+  const AnswerInput = item.step.type === "order" ? OrderInput : ChoiceInput;
+  return (
+    <AnswerInput
+      {...inputProps}
+      step={item.step}
+      answer={response?.answer ?? answer}
+      isCorrect={response?.correct}
+    />
+  );
+}

@@ -1,20 +1,20 @@
 import Sparkles from "lucide-react-native/icons/sparkles";
 import { type ReactElement, useState } from "react";
 
+import type { StepRun } from "../../../application/runs/stepRun";
 import { openTutorChat, type TutorChat } from "../../../application/tutor/tutorChat";
 import { Pill } from "../../../components/Pill";
 import { Sheet } from "../../../components/Sheet";
 import { Touchable } from "../../../components/Touchable";
 import { tutorMessages } from "../../../preferences/messages/tutor";
 import { useMessages } from "../../../preferences/preferencesContext";
-import type { CurrentStep } from "../player/stepViewModel";
-import { useSession } from "../sessionHooks";
+import { useObservable, useSession } from "../sessionHooks";
 import { TutorPanel } from "./TutorPanel";
 
-/** Opens the tutor in a sheet with `currentStep` attached. Nothing is read until the first tap. */
-export function AskTutorButton({
-  currentStep,
-}: Readonly<{ currentStep: CurrentStep }>): ReactElement {
+type StepTutorProps = Readonly<{ run: StepRun; chat: TutorChat; onUpgrade: () => void }>;
+
+/** Opens the tutor in a sheet with the current step attached. Nothing is read until the first tap. */
+export function AskTutorButton({ run }: Readonly<{ run: StepRun }>): ReactElement {
   const session = useSession();
   const messages = useMessages(tutorMessages);
   // Outlives the sheet, so that a reply still pending at close is shown on reopening.
@@ -34,9 +34,19 @@ export function AskTutorButton({
       </Touchable>
       {chat && isOpen && (
         <Sheet isTall title={messages.title} onClose={closeSheet}>
-          <TutorPanel chat={chat} currentStep={currentStep} onUpgrade={closeSheet} />
+          <StepTutor run={run} chat={chat} onUpgrade={closeSheet} />
         </Sheet>
       )}
     </>
   );
+}
+
+function StepTutor({ run, ...panelProps }: StepTutorProps): ReactElement {
+  const { item, response } = useObservable(run.position);
+  const currentStep = {
+    ...item,
+    answer: response?.answer ?? [],
+    isAnswered: response !== undefined,
+  };
+  return <TutorPanel {...panelProps} currentStep={currentStep} />;
 }

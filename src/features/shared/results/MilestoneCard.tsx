@@ -6,17 +6,17 @@ import Trophy from "lucide-react-native/icons/trophy";
 import type { ReactElement } from "react";
 import { Animated, StyleSheet, View } from "react-native";
 
-import { AppText } from "../../components/AppText";
-import { Card } from "../../components/Card";
-import { useIsTextLarge } from "../../components/fontScale";
-import { type Glyph, IconBadge } from "../../components/Icon";
-import { Column } from "../../components/layout";
-import { useAnimatedNumber } from "../../components/useAnimatedNumber";
-import { useLocalizer } from "../../components/useLocalizer";
-import { resultsMessages } from "../../preferences/messages/results";
-import { useMessages } from "../../preferences/preferencesContext";
-import type { Tone } from "../../theme/palette";
-import { radii, space } from "../../theme/tokens";
+import { AppText } from "../../../components/AppText";
+import { Card } from "../../../components/Card";
+import { useIsTextLarge } from "../../../components/fontScale";
+import { type Glyph, IconBadge } from "../../../components/Icon";
+import { Column } from "../../../components/layout";
+import { useAnimatedNumber } from "../../../components/useAnimatedNumber";
+import { useLocalizer } from "../../../components/useLocalizer";
+import { resultsMessages } from "../../../preferences/messages/results";
+import { useMessages } from "../../../preferences/preferencesContext";
+import type { Tone } from "../../../theme/palette";
+import { radii, space } from "../../../theme/tokens";
 import type { Milestone } from "./resultsViewModel";
 
 type MilestoneContent = Readonly<{ glyph: Glyph; tone: Tone; title: string; body: string }>;

@@ -1,36 +1,38 @@
 import RotateCcw from "lucide-react-native/icons/rotate-ccw";
-import type { ReactElement } from "react";
+import { memo, type ReactElement } from "react";
 
-import { AppText } from "../../components/AppText";
-import { Button } from "../../components/Button";
-import { Card } from "../../components/Card";
-import { Row } from "../../components/layout";
-import { LinkCard } from "../../components/LinkCard";
-import { Notice } from "../../components/Notice";
-import { ProgressBar } from "../../components/ProgressBar";
-import { Screen } from "../../components/Screen";
-import { useLocalizer } from "../../components/useLocalizer";
-import type { PathUnit } from "../../content/catalog";
-import type { Result } from "../../domain/result";
-import { countCompleted } from "../../domain/unlocking";
-import { QUIZ_XP_PER_ANSWER, type XpAward } from "../../domain/xp";
-import type { ScreenProps } from "../../navigation/routes";
-import { pathMessages } from "../../preferences/messages/path";
-import { resultsMessages } from "../../preferences/messages/results";
-import { useMessages } from "../../preferences/preferencesContext";
-import { AnswerReview } from "../shared/player/AnswerReview";
-import { Rewards } from "../shared/Rewards";
-import { ScoreSummary } from "../shared/ScoreSummary";
-import { useLearnerView } from "../shared/sessionHooks";
-import { StorageFullNotice } from "../shared/SyncIndicator";
-import { useLessonTitle } from "../shared/useLessonTitle";
-import { useStackNavigation } from "../shared/useStackNavigation";
+import type { RunSummary } from "../../../application/runs/stepRun";
+import { AppText } from "../../../components/AppText";
+import { Button } from "../../../components/Button";
+import { Card } from "../../../components/Card";
+import { Row } from "../../../components/layout";
+import { LinkCard } from "../../../components/LinkCard";
+import { Notice } from "../../../components/Notice";
+import { ProgressBar } from "../../../components/ProgressBar";
+import { Screen } from "../../../components/Screen";
+import { useLocalizer } from "../../../components/useLocalizer";
+import type { PathUnit } from "../../../content/catalog";
+import type { Result } from "../../../domain/result";
+import { countCompleted } from "../../../domain/unlocking";
+import { QUIZ_XP_PER_ANSWER, type XpAward } from "../../../domain/xp";
+import { pathMessages } from "../../../preferences/messages/path";
+import { resultsMessages } from "../../../preferences/messages/results";
+import { useMessages } from "../../../preferences/preferencesContext";
+import { AnswerReview } from "../player/AnswerReview";
+import { Rewards } from "../Rewards";
+import { ScoreSummary } from "../ScoreSummary";
+import { StorageFullNotice } from "../SyncIndicator";
+import { useLessonTitle } from "../useLessonTitle";
+import { useStackNavigation } from "../useStackNavigation";
 import { MilestoneCard } from "./MilestoneCard";
 import { buildResultsViewModel, type Outcome, type ResultsViewModel } from "./resultsViewModel";
 
-export function ResultsScreen({ navigation, route }: ScreenProps<"Results">): ReactElement {
-  const { result, award, streakBefore, answeredItems } = route.params.summary;
-  const model = buildResultsViewModel(route.params.summary, useLearnerView());
+export const ResultsScreen = memo(function ResultsScreen({
+  summary,
+}: Readonly<{ summary: RunSummary }>) {
+  const { result, award, streakBefore, answeredItems, view } = summary;
+  const navigation = useStackNavigation();
+  const model = buildResultsViewModel(summary);
   const messages = useMessages(resultsMessages);
   const getLessonTitle = useLessonTitle();
   const runTitles: Partial<Record<Result["kind"], string>> = messages.runTitles;
@@ -52,6 +54,7 @@ export function ResultsScreen({ navigation, route }: ScreenProps<"Results">): Re
       {model.milestone && <MilestoneCard milestone={model.milestone} />}
       {award && (result.kind === "lesson" || result.kind === "quiz") && (
         <Rewards
+          view={view}
           award={award}
           xpCaption={describeXp(result, award, messages)}
           streakBefore={streakBefore}
@@ -69,7 +72,7 @@ export function ResultsScreen({ navigation, route }: ScreenProps<"Results">): Re
       )}
     </Screen>
   );
-}
+});
 
 function ResultsActions({ outcome, nextLessonId }: ResultsViewModel): ReactElement {
   const navigation = useStackNavigation();

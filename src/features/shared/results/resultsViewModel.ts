@@ -1,12 +1,12 @@
-import type { LearnerView } from "../../application/learnerView";
-import { findPlacementTrack } from "../../application/runs/placementRun";
-import type { RunSummary } from "../../application/runs/stepRun";
-import type { PathLesson } from "../../content/catalog";
-import type { Track, Unit } from "../../content/documentSchemas";
-import { computeScore, isPassingScore, isPerfectScore, type Score } from "../../domain/grading";
-import { findLessonPosition, findNextLesson } from "../../domain/nextLesson";
-import { PLACEMENT_PASS_COUNT } from "../../domain/placement";
-import type { Result, ResultOfKind } from "../../domain/result";
+import type { LearnerView } from "../../../application/learnerView";
+import { findPlacementTrack } from "../../../application/runs/placementRun";
+import type { RunSummary } from "../../../application/runs/stepRun";
+import type { PathLesson } from "../../../content/catalog";
+import type { Track, Unit } from "../../../content/documentSchemas";
+import { computeScore, isPassingScore, isPerfectScore, type Score } from "../../../domain/grading";
+import { findLessonPosition, findNextLesson } from "../../../domain/nextLesson";
+import { PLACEMENT_PASS_COUNT } from "../../../domain/placement";
+import type { Result, ResultOfKind } from "../../../domain/result";
 
 export type Outcome =
   | "lessonPerfect"
@@ -39,10 +39,11 @@ const UNCELEBRATED_OUTCOMES: readonly Outcome[] = [
   "mistakesRemaining",
 ];
 
-export function buildResultsViewModel(
-  { result, answeredItems }: RunSummary,
-  view: LearnerView,
-): ResultsViewModel {
+export function buildResultsViewModel({
+  result,
+  answeredItems,
+  view,
+}: RunSummary): ResultsViewModel {
   const score = computeScore(answeredItems);
   const outcome = getOutcome(result, score);
   const lesson =

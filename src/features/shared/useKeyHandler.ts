@@ -1,0 +1,14 @@
+import { useEffect } from "react";
+
+import { useServices } from "./sessionHooks";
+import { useStackNavigation } from "./useStackNavigation";
+
+/** Passes hardware keys to `onKey` while the screen is focused. It returns true for a key it used. */
+export function useKeyHandler(onKey: (key: string) => boolean): void {
+  const { watchKeys } = useServices();
+  const navigation = useStackNavigation();
+  useEffect(
+    () => watchKeys((key) => navigation.isFocused() && onKey(key)),
+    [watchKeys, navigation, onKey],
+  );
+}
