@@ -1,7 +1,7 @@
 import { type ReactElement, type ReactNode, useDeferredValue } from "react";
 import { Platform, type StyleProp, StyleSheet, View, type ViewStyle } from "react-native";
 
-import { ShownContext } from "./shownContext";
+import { ShownContext, useIsShown } from "./shownContext";
 import { useTapGuard } from "./useTapGuard";
 
 type PrerenderedProps = Readonly<{
@@ -20,6 +20,7 @@ const OFFSCREEN_DISTANCE = 10_000;
 export function Prerendered({ isShown, style, children }: PrerenderedProps): ReactElement {
   // Only the position changes in the frame of the tap. Whatever reacts to it follows.
   const deferredIsShown = useDeferredValue(isShown);
+  const isParentShown = useIsShown();
   const { isGuarding, guardStyle } = useTapGuard({
     isInitiallyGuarding: true,
     isHeld: !deferredIsShown,
@@ -31,7 +32,7 @@ export function Prerendered({ isShown, style, children }: PrerenderedProps): Rea
       {...(Platform.OS === "web" && { inert: isGuarding })}
       style={[style, guardStyle, isShown ? styles.shown : styles.hidden]}
     >
-      <ShownContext value={deferredIsShown}>{children}</ShownContext>
+      <ShownContext value={isParentShown && deferredIsShown}>{children}</ShownContext>
     </View>
   );
 }

@@ -30,7 +30,6 @@ export function DeferredScreenProvider({
       () => void import("./deferredScreens").then(setScreenModule, setLoadError),
     );
   }, []);
-  useEffect(() => scheduleAfterPaint(() => screenModule?.warmUpParsers()), [screenModule]);
   if (loadError) throw loadError;
   return <ScreenModuleContext value={screenModule}>{children}</ScreenModuleContext>;
 }

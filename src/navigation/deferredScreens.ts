@@ -24,7 +24,6 @@ import { EmailAddressScreen } from "../features/welcome/EmailAddressScreen";
 import { EmailCodeScreen } from "../features/welcome/EmailCodeScreen";
 import { WelcomeScreen } from "../features/welcome/WelcomeScreen";
 
-export { warmUpParsers } from "../features/shared/player/warmUpParsers";
 export { OnboardingFlow } from "../features/onboarding/OnboardingFlow";
 
 export const screensByRoute = {

@@ -55,6 +55,8 @@ export type StepRunOptions = Readonly<{
   items: readonly PlayableItem[];
   /** The result id of a new run. Defaults to a random one. */
   resultId?: string;
+  /** Set when the run may be opened without being played. Opening it then stores no draft. */
+  beginsAtFirstAction?: boolean;
   buildResult(header: ResultHeader, verdicts: Verdict[]): Result;
 }>;
 
@@ -66,7 +68,9 @@ export function openStepRun(session: Session, options: StepRunOptions): StepRun 
   const { services } = session;
   const { items } = options;
   const draftRecord = openRunDraftRecord(services.store, session.uid, options.runKey);
-  let draft: RunDraft = draftRecord.read() ?? {
+  const storedDraft = draftRecord.read();
+  let hasBegun = storedDraft !== null || !options.beginsAtFirstAction;
+  let draft: RunDraft = storedDraft ?? {
     id: options.resultId ?? services.createId(),
     startedAt: services.clock.getNow(),
     itemRefs: items.map(({ itemRef }) => itemRef),
@@ -75,10 +79,12 @@ export function openStepRun(session: Session, options: StepRunOptions): StepRun 
   };
   const summary = createObservable<RunSummary | null>(null);
   const position = createObservable(findPosition(items, draft));
-  draftRecord.write(draft);
+  if (hasBegun) draftRecord.write(draft);
 
   function updateDraft(changes: Partial<RunDraft>): void {
-    draft = { ...draft, ...changes };
+    const startedAt = hasBegun ? draft.startedAt : services.clock.getNow();
+    hasBegun = true;
+    draft = { ...draft, ...changes, startedAt };
     draftRecord.write(draft);
     position.setValue(findPosition(items, draft));
   }

@@ -8,6 +8,7 @@ import { homeMessages } from "../../preferences/messages/home";
 import { useMessages } from "../../preferences/preferencesContext";
 import { useSession } from "../shared/sessionHooks";
 import { getLessonNumber, useLessonTitle } from "../shared/useLessonTitle";
+import { usePreloadedLesson } from "../shared/usePreloadedLesson";
 import { useStackNavigation } from "../shared/useStackNavigation";
 import { estimateLessonMinutes } from "./homeViewModel";
 
@@ -19,6 +20,7 @@ export function NextLessonCard({
   const messages = useMessages(homeMessages);
   const localize = useLocalizer();
   const getLessonTitle = useLessonTitle();
+  usePreloadedLesson(position?.lessonAccess.lessonId);
 
   if (!position) {
     return (
