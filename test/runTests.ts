@@ -6,6 +6,7 @@ import { findChromium } from "../dev/stack/chromium";
 import { DEV_WEB_DIRECTORY, exportWeb } from "../dev/stack/webExport";
 import { runCommand } from "../scripts/runCommand";
 import { runProcess } from "../scripts/runProcess";
+import { runNodeTests } from "./support/runNodeTests";
 import { runWithTestStack } from "./support/runWithTestStack";
 import { APP_URL } from "./support/testStack";
 
@@ -17,13 +18,13 @@ const nodeTestFiles = readdirSync("test", { recursive: true, encoding: "utf8" })
 const emulatorTestFiles = nodeTestFiles.filter((file) => EMULATOR_TEST_PATTERN.test(file));
 const unitTestFiles = nodeTestFiles.filter((file) => !EMULATOR_TEST_PATTERN.test(file));
 
-/** Runs those of `files` whose path contains one of `filters`, or all of them without a filter. */
-function runNodeTests(files: string[], filters: string[] = []) {
+/** Returns those of `files` whose path contains one of `filters`, or all without a filter. */
+function selectFiles(files: string[], filters: string[]) {
   const selectedFiles = files.filter(
     (file) => filters.length === 0 || filters.some((filter) => file.includes(filter)),
   );
   if (selectedFiles.length === 0) throw new Error(`No test file matches "${filters.join(" ")}".`);
-  return runProcess("node", ["--import=tsx", "--test", "--test-reporter=spec", ...selectedFiles]);
+  return selectedFiles;
 }
 
 async function runBrowserTests(playwrightArguments: string[]) {
@@ -33,8 +34,9 @@ async function runBrowserTests(playwrightArguments: string[]) {
 }
 
 const suites: Record<string, (suiteArguments: string[]) => Promise<void>> = {
-  unit: (filters) => runNodeTests(unitTestFiles, filters),
-  emulator: (filters) => runWithTestStack(() => runNodeTests(emulatorTestFiles, filters)),
+  unit: (filters) => runNodeTests(selectFiles(unitTestFiles, filters)),
+  emulator: (filters) =>
+    runWithTestStack(() => runNodeTests(selectFiles(emulatorTestFiles, filters))),
   e2e: (playwrightArguments) => runWithTestStack(() => runBrowserTests(playwrightArguments)),
   stack: () =>
     runWithTestStack((signal) => {

@@ -1,3 +1,5 @@
+import { readFileSync } from "node:fs";
+
 import { type CurriculumDocuments, loadDocuments } from "../../scripts/curriculum/buildDocuments";
 import type { AppServices } from "../../src/application/services/appServices";
 import { openSession } from "../../src/application/session";
@@ -11,9 +13,15 @@ import { createFakeDevice } from "./fakeServices";
 
 let curriculumDocuments: CurriculumDocuments | undefined;
 
-/** The real curriculum, parsed once per test process. */
+/** Reads the JSON that runNodeTests exports. A test file that is run directly parses the YAML. */
+function readCurriculumDocuments(): CurriculumDocuments {
+  const exportFile = process.env.CURRICULUM_EXPORT_FILE;
+  return exportFile ? JSON.parse(readFileSync(exportFile, "utf8")) : loadDocuments();
+}
+
+/** The real curriculum, read once per test process. */
 export function getCurriculumDocuments() {
-  return (curriculumDocuments ??= loadDocuments());
+  return (curriculumDocuments ??= readCurriculumDocuments());
 }
 
 /** Fills `store` as a device that has synced `learner` and cached every partition of `documents`. */
