@@ -1,6 +1,6 @@
 import { test as baseTest, expect, type Page } from "@playwright/test";
 
-import { expectHome, signIn, startAsLearner } from "./support/accounts";
+import { createAccount, expectHome, signIn, startAsLearner } from "./support/accounts";
 import { getLeagueRow, seedOwnGroup } from "./support/league";
 import { getButton, openTab } from "./support/locators";
 import { tapContinue } from "./support/player";
@@ -37,7 +37,9 @@ test("check 10: deletion returns to Welcome and takes the name off a second lear
   page,
   secondPage,
 }) => {
-  const learner = await startAsLearner(page, { user: { displayName: "soft_delete" } });
+  const learner = await createAccount({ user: { displayName: "soft_delete" } });
+  await signIn(page, learner.email);
+  await expectHome(page);
   const rival = await startAsLearner(secondPage);
   await seedOwnGroup([learner, rival]);
   await openTab(secondPage, "League");

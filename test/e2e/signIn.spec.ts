@@ -6,7 +6,7 @@ import {
   expectHome,
   readSignInCode,
   requestCode,
-  startAsLearner,
+  signIn,
   submitCode,
 } from "./support/accounts";
 import { getButton, getHeading, getText } from "./support/locators";
@@ -60,7 +60,9 @@ test("an unreachable service offers a retry that keeps the address", async ({ pa
 });
 
 test("sign-in survives a restart", async ({ page }) => {
-  await startAsLearner(page);
+  const { email } = await createAccount();
+  await signIn(page, email);
+  await expectHome(page);
   await page.reload();
   await expectHome(page);
 });

@@ -12,6 +12,7 @@ import type { User } from "../../../src/domain/user";
 import { buildUser } from "../../support/builders";
 import { TEST_STACK_DIRECTORY } from "../../support/testStack";
 import { admin, readCatalog } from "./emulatorData";
+import { launchSignedIn } from "./storedSession";
 
 type AccountOptions = {
   user?: Partial<User>;
@@ -39,7 +40,10 @@ export async function createAccount({
 }: AccountOptions = {}) {
   const user = buildUser({ id: `uid-${randomUUID()}`, ...overrides });
   const email = createEmail();
-  const history = buildLessonHistory(user, await readCatalog(), lessonDates, isPremium);
+  const history =
+    lessonDates.length > 0
+      ? buildLessonHistory(user, await readCatalog(), lessonDates, isPremium)
+      : [];
   await seedLearner(admin, { user, email, isPremium, results: [...history, ...results] });
   return { uid: user.id, email };
 }
@@ -71,10 +75,10 @@ export async function signIn(page: Page, email: string) {
   await submitCode(page, readSignInCode(email));
 }
 
-/** Creates an onboarded account, signs in and waits for Home. */
+/** Creates an onboarded account, opens the app with its stored session and waits for Home. */
 export async function startAsLearner(page: Page, options: AccountOptions = {}) {
   const account = await createAccount(options);
-  await signIn(page, account.email);
+  await launchSignedIn(page, account.uid);
   await expectHome(page);
   return account;
 }
