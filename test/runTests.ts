@@ -12,6 +12,9 @@ import { APP_URL } from "./support/testStack";
 
 const EMULATOR_TEST_PATTERN = /^test\/(functions|rules|integration)\//;
 
+// In a run this short, the optimizing JIT compiler costs the Firestore emulator more than it saves.
+process.env.JAVA_TOOL_OPTIONS ??= "-XX:TieredStopAtLevel=1 -XX:+UseSerialGC";
+
 const nodeTestFiles = readdirSync("test", { recursive: true, encoding: "utf8" })
   .filter((file) => file.endsWith(".test.ts"))
   .map((file) => join("test", file));
@@ -46,10 +49,14 @@ const suites: Record<string, (suiteArguments: string[]) => Promise<void>> = {
   async all() {
     await runNodeTests(unitTestFiles);
     await runProcess("jest", ["--ci"]);
-    await runWithTestStack(async () => {
+    // The export uses the CPU time that is idle while the emulators start or wait for a lock.
+    const webExport = exportWeb("dev");
+    const stackTests = runWithTestStack(async () => {
       await runNodeTests(emulatorTestFiles);
-      await runBrowserTests([]);
+      await webExport;
+      await runProcess("playwright", ["test"]);
     });
+    await Promise.all([webExport, stackTests]);
   },
 };
 
