@@ -7,8 +7,8 @@ steps:
     type: explain
     title: { en: "Where each row lives", es: "Dónde vive cada fila" }
     text:
-      en: "**Redshift**, AWS's warehouse, spreads rows over parallel **slices**. `KEY` distribution puts equal values on the same slice, so tables distributed on their join column join without moving data. `EVEN` deals rows out in turn. `ALL` copies a table to every node, which suits small dimensions. The default, `AUTO`, chooses for you."
-      es: "**Redshift**, el data warehouse de AWS, reparte las filas en **slices** paralelos. La distribución `KEY` pone los valores iguales en el mismo slice: dos tablas distribuidas por su columna de join se combinan sin mover datos. `EVEN` reparte las filas por turnos. `ALL` copia la tabla a cada nodo, útil para dimensiones pequeñas. `AUTO`, la opción predeterminada, elige por ti."
+      en: "**Redshift**, AWS's warehouse, spreads rows over parallel **slices**. `KEY` distribution puts equal values on the same slice, so tables distributed on their join column join without moving data. `EVEN` deals rows out in turn. `ALL` copies a table to every node, which suits dimensions that rarely change. The default, `AUTO`, chooses for you."
+      es: "**Redshift**, el data warehouse de AWS, reparte las filas en **slices** paralelos. La distribución `KEY` pone los valores iguales en el mismo slice: dos tablas distribuidas por su columna de join se combinan sin mover datos. `EVEN` reparte las filas por turnos. `ALL` copia la tabla a cada nodo, útil para dimensiones que cambian poco. `AUTO`, la opción predeterminada, elige por ti."
     language: sql
     code: |
       CREATE TABLE sales (

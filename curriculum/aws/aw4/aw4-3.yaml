@@ -62,8 +62,8 @@ steps:
         Glue    | clicks   | 2900
         S3      | clicks   | 650
     after:
-      en: "A **budget** alert arrives hours after the spending and stops nothing. An Athena **workgroup** limit does cancel a query that scans too much."
-      es: "Una alerta de **presupuesto** llega horas después del gasto y no detiene nada. El límite de un **workgroup** de Athena sí cancela una consulta que lee demasiado."
+      en: "A **budget** alert arrives hours after the spending and stops nothing. The per-query limit of an Athena **workgroup** does cancel a query that scans too much."
+      es: "Una alerta de **presupuesto** llega horas después del gasto y no detiene nada. El límite por consulta de un **workgroup** de Athena sí cancela la que lee demasiado."
   - id: allocate-cost
     type: order
     prompt: { en: "Find out what each pipeline costs.", es: "Averigua cuánto cuesta cada pipeline." }

@@ -151,5 +151,5 @@
         en: "An alarm tells you about the scan; it does not cancel the query."
         es: "Una alarma te avisa de la lectura; no cancela la consulta."
   explanation:
-    en: "Athena cancels a query once it passes its workgroup's scan limit. Budget alerts and alarms report spending; they do not interrupt a query."
-    es: "Athena cancela una consulta cuando supera el límite de lectura de su workgroup. Las alertas de presupuesto y las alarmas avisan del gasto; no interrumpen una consulta."
+    en: "Athena cancels a query once it passes its workgroup's per-query scan limit. Budget alerts and alarms report spending; they do not interrupt a query."
+    es: "Athena cancela una consulta cuando supera el límite de lectura por consulta de su workgroup. Las alertas de presupuesto y las alarmas avisan del gasto; no interrumpen una consulta."

@@ -7,14 +7,17 @@ steps:
     type: explain
     title: { en: "Describing is not protecting", es: "Describir no es proteger" }
     text:
-      en: "**Knowledge Catalog** (formerly Dataplex Universal Catalog) records what data exists, its owners and its lineage. A note there saying \"sensitive\" blocks nobody. An enforced **policy tag** on a BigQuery column does: without the **Fine-Grained Reader** role on that tag, or a masking rule, any query that uses the column fails."
-      es: "**Knowledge Catalog** (antes Dataplex Universal Catalog) registra qué datos existen, sus dueños y su linaje. Anotar ahí \"sensible\" no bloquea a nadie. Una **etiqueta de política** (policy tag) activa en una columna de BigQuery sí: sin el rol **Fine-Grained Reader** sobre ella, o una regla de enmascaramiento, falla toda consulta que use la columna."
+      en: "**Knowledge Catalog** (formerly Dataplex Universal Catalog) records what data exists, its owners and its lineage. A note there saying \"sensitive\" blocks nobody. An enforced **policy tag** on a BigQuery column does: without the **Fine-Grained Reader** role on that tag, or **Masked Reader** on a masking rule, any query that uses the column fails."
+      es: "**Knowledge Catalog** (antes Dataplex Universal Catalog) registra qué datos existen, sus dueños y su linaje. Anotar ahí \"sensible\" no bloquea a nadie. Una **etiqueta de política** (policy tag) activa en una columna de BigQuery sí: sin el rol **Fine-Grained Reader** sobre ella, o **Masked Reader** sobre una regla de enmascaramiento, falla toda consulta que use la columna."
     tables:
       patients_schema: |
         column    | policy_tag
         id        | NULL
         city      | NULL
         diagnosis | medical
+    after:
+      en: "Google now recommends **data governance tags**, launched in preview, over policy tags."
+      es: "Google ya recomienda sus sucesoras, las **etiquetas de gobierno de datos** (data governance tags), lanzadas en versión preliminar."
   - id: tagged-column
     type: mcq
     language: sql
