@@ -137,8 +137,8 @@ steps:
       en: Tests as gates
       es: Las pruebas como barreras
     text:
-      en: "`dbt build` takes each model in graph order: unit tests, the model itself, then its data tests. A failure skips everything downstream, but it does not undo the model that was just built. A test with `severity: warn` reports and blocks nothing."
-      es: "`dbt build` toma cada modelo en el orden del grafo: pruebas unitarias, el modelo y luego sus pruebas de datos. Una falla omite todo lo que depende de él, pero no deshace el modelo recién construido. Una prueba con `severity: warn` avisa y no bloquea nada."
+      en: "`dbt build` builds models in graph order, each after its unit tests and before its data tests. In dbt v2, no model is built until every unit test has run. A failure skips everything downstream, but it does not undo the model that was just built. A test with `severity: warn` reports and blocks nothing."
+      es: "`dbt build` construye los modelos en el orden del grafo, cada uno tras sus pruebas unitarias y antes de sus pruebas de datos. En dbt v2, ninguno se construye hasta que hayan corrido todas las unitarias. Una falla omite todo lo que depende de él, pero no deshace el modelo recién construido. Una prueba con `severity: warn` avisa y no bloquea nada."
     language: text
     code: |
       OK    model stg_users

@@ -9,8 +9,8 @@ steps:
       en: Is anything still arriving?
       es: ¿Siguen llegando datos?
     text:
-      en: "dbt will happily rebuild a mart from a source that stopped loading last week. `dbt source freshness` compares the newest `loaded_at_field` with the clock, and fails past `error_after`. It is a separate command: `dbt build` does not include it."
-      es: "dbt reconstruye sin quejarse un mart cuya fuente dejó de cargarse la semana pasada. `dbt source freshness` compara el `loaded_at_field` más reciente con el reloj, y falla si supera `error_after`. Es un comando aparte: `dbt build` no lo incluye."
+      en: "dbt will happily rebuild a mart from a source that stopped loading last week. `dbt source freshness` (`dbt freshness` in dbt v2) compares the newest `loaded_at_field` with the clock, and fails past `error_after`. It is a separate command: `dbt build` does not include it."
+      es: "dbt reconstruye sin quejarse un mart cuya fuente dejó de cargarse la semana pasada. `dbt source freshness` (`dbt freshness` en dbt v2) compara el `loaded_at_field` más reciente con el reloj, y falla si supera `error_after`. Es un comando aparte: `dbt build` no lo incluye."
     language: yaml
     code: |
       sources:

@@ -69,6 +69,9 @@ steps:
         lookback=2,
         begin='2025-01-01'
       ) }}
+    after:
+      en: "On PostgreSQL, a batch is merged rather than replaced, so the model also needs a `unique_key`. On BigQuery and Spark, it needs `partition_by`."
+      es: "En PostgreSQL, el lote se aplica con un merge en vez de reemplazarse, así que el modelo también necesita una `unique_key`. En BigQuery y Spark necesita `partition_by`."
   - id: beyond-the-lookback
     type: code
     language: python

@@ -14,11 +14,15 @@ steps:
     language: yaml
     code: |
       # dbt 1.12+
-      metrics:
-        - name: revenue
-          type: simple
-          agg: sum
-          expr: total
+      models:
+        - name: orders
+          semantic_model: {enabled: true}
+          # ...
+          metrics:
+            - name: revenue
+              type: simple
+              agg: sum
+              expr: total
   - id: average-of-rates
     type: code
     language: sql
