@@ -58,8 +58,8 @@ steps:
       en: A schema fixes shape, not truth
       es: El esquema fija la forma, no la verdad
     text:
-      en: "With **structured output**, you pass a JSON schema and a finished reply must match its fields and types. The model can still fill them with plausible, invented values: a **hallucination**. Check values against the source, and set failures aside for review."
-      es: "Con la **salida estructurada** (structured output) pasas un esquema JSON, y una respuesta terminada debe respetar sus campos y tipos. Aun así, el modelo puede llenarlos con valores creíbles pero inventados: una **alucinación**. Compara los valores con la fuente y aparta para revisión los que fallen."
+      en: "With **structured output**, you pass a JSON schema and the reply must match its fields and types, unless it is cut off or the model refuses. The model can still fill them with plausible, invented values: a **hallucination**. Check values against the source, and set failures aside for review."
+      es: "Con la **salida estructurada** (structured output) pasas un esquema JSON, y la respuesta debe respetar sus campos y tipos, salvo que se corte o el modelo se niegue a responder. Aun así, el modelo puede llenarlos con valores creíbles pero inventados: una **alucinación**. Compara los valores con la fuente y aparta para revisión los que fallen."
     language: python
     code: |
       email = "My order never arrived."

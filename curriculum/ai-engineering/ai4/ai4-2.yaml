@@ -138,8 +138,8 @@ steps:
       en: The provider caches prefixes
       es: El proveedor guarda prefijos en caché
     text:
-      en: "**Prompt caching** is a different cache, on the provider's side. When a long prompt starts exactly like a recent one, that shared prefix is cheaper and faster to process. The match ends at the first difference. The reply is still generated, and billed, on every call."
-      es: "El **prompt caching** es otra caché, del lado del proveedor. Cuando un prompt largo empieza exactamente igual que uno reciente, procesar ese prefijo compartido es más barato y rápido. La coincidencia termina en la primera diferencia. La respuesta se sigue generando, y cobrando, en cada llamada."
+      en: "**Prompt caching** is a different cache, on the provider's side. When a long prompt starts exactly like a recent one, that shared prefix is cheaper and faster to process. The match ends at the first difference, and some APIs need you to mark where the fixed part ends. The reply is still generated, and billed, on every call."
+      es: "El **prompt caching** es otra caché, del lado del proveedor. Cuando un prompt largo empieza exactamente igual que uno reciente, procesar ese prefijo compartido es más barato y rápido. La coincidencia termina en la primera diferencia, y en algunas API debes marcar dónde acaba la parte fija. La respuesta se sigue generando, y cobrando, en cada llamada."
     language: python
     code: |
       first = ["rules", "t1", "examples"]
