@@ -22,8 +22,6 @@ export default defineConfig({
   forbidOnly: Boolean(process.env.CI),
   // A test is idle during each double-tap guard, so two workers do not saturate two cores.
   workers: 3,
-  // On a slow machine, the double-tap guard of a refocused screen can start in the middle of a click.
-  retries: process.env.CI ? 1 : 0,
   timeout: 120_000,
   expect: { timeout: 20_000 },
   reporter: "list",

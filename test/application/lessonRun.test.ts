@@ -2,6 +2,7 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 
 import { startLesson } from "../../src/application/runs/lessonRun";
+import { readRunDraft } from "../../src/application/runs/stepRun";
 import { buildResultsViewModel } from "../../src/features/shared/results/resultsViewModel";
 import { getCurriculumDocuments, openOfflineSession } from "../support/offlineSession";
 import { passCurrentStep, passRemainingSteps } from "../support/passSteps";
@@ -48,6 +49,27 @@ test("an unfinished lesson awards no XP", () => {
 test("an unfinished lesson resumes at the same step after a restart", () => {
   const { run } = startLesson(reopenSessionMidLesson(), "f1-1");
   assert.equal(run.position.getValue().itemIndex, 2);
+});
+
+test("a lesson that is opened and not played stores no draft", () => {
+  const { session } = openFirstUnitSession();
+  startLesson(session, "f1-1");
+  assert.equal(readRunDraft(session, "lesson/f1-1"), null);
+});
+
+test("a lesson's start time is that of its first action", () => {
+  const { session, time } = openFirstUnitSession();
+  const { run } = startLesson(session, "f1-1");
+  const firstActionAt = (time.now += 60_000);
+  passCurrentStep(run);
+  time.now += 60_000;
+  assert.equal(passRemainingSteps(run).result.startedAt, firstActionAt);
+});
+
+test("an unchanged preloaded lesson is reused", () => {
+  const { session } = openFirstUnitSession();
+  const preloadedStart = startLesson(session, "f1-1");
+  assert.equal(startLesson(session, "f1-1", preloadedStart), preloadedStart);
 });
 
 test("only the first answer to a step counts", () => {

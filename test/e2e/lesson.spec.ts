@@ -53,6 +53,34 @@ test("number keys choose an option and Enter checks it", async ({ page }) => {
   await expect(page.getByRole("alert")).toContainText(/Correct|Not quite/);
 });
 
+test("Enter moves on by exactly one step", async ({ page }) => {
+  await startAsLearner(page);
+  await getButton(page, "Continue lesson").click();
+  const [explainStep, orderStep] = (await readLesson("f1-1")).steps;
+  await playSteps(page, [explainStep]);
+  await selectAnswer(page, orderStep);
+  await tapCheck(page);
+  await page.getByRole("alert").waitFor();
+  await page.keyboard.press("Enter");
+  await expect(getText(page, "3 / 6")).toBeVisible();
+});
+
+test("the verdict stays out of view until Check", async ({ page }) => {
+  await selectAnswer(page, await openFirstChoiceStep(page));
+  const verdict = page.getByText("Correct", { exact: true });
+  await expect(verdict).toBeAttached();
+  await expect(verdict).not.toBeInViewport();
+  await tapCheck(page);
+  await expect(verdict).toBeInViewport();
+});
+
+test("the Tab key skips the prerendered feedback and the next step", async ({ page }) => {
+  await selectAnswer(page, await openFirstChoiceStep(page));
+  await expect(page.getByText("Correct", { exact: true })).toBeAttached();
+  await getButton(page, "Check").press("Tab");
+  await expect(getButton(page, "Dev drawer")).toBeFocused();
+});
+
 test("killing the app keeps the step and its first answer", async ({ page }) => {
   await selectAnswer(page, await openFirstChoiceStep(page), false);
   await tapCheck(page);

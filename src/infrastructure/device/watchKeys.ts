@@ -3,7 +3,9 @@ import { Platform } from "react-native";
 import type { DeviceServices } from "../../application/services/deviceServices";
 
 const TYPING_OR_DIALOG_SELECTOR = "input, textarea, [aria-modal=true]";
-const ENTER_TARGET_SELECTOR = "button, a, [role=button], [aria-checked=false]";
+// The focus can still be on the button of a step that has just been hidden.
+const ENTER_TARGET_SELECTOR =
+  ":is(button, a, [role=button], [aria-checked=false]):not([aria-hidden=true] *)";
 
 /** Hardware-key shortcuts exist in the browser only. */
 export const watchKeys: DeviceServices["watchKeys"] = (onKey) => {

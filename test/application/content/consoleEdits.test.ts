@@ -2,6 +2,7 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 import { setImmediate as flushMicrotasks } from "node:timers/promises";
 
+import { startLesson } from "../../../src/application/runs/lessonRun";
 import { getPartition } from "../../../src/content/partitions";
 import { buildCardsResult } from "../../support/builders";
 import { playLesson, startScenario } from "../../support/memoryScenario";
@@ -35,6 +36,14 @@ test("an edit reaches a learner at the next foreground", async (context) => {
   server.editContent("lessons", "b1-1", EDITED_LESSON);
   await device.resumeApplication();
   assert.equal(readFirstLessonXp(device), 20);
+});
+
+test("an edit replaces a preloaded lesson when it is opened", async () => {
+  const { device, server } = await startScenario();
+  const preloadedStart = startLesson(device.getSession(), "b1-1");
+  server.editContent("lessons", "b1-1", EDITED_LESSON);
+  await device.refreshAll();
+  assert.equal(startLesson(device.getSession(), "b1-1", preloadedStart).lesson.xp, 20);
 });
 
 test("an edit fetches only its own partition", async () => {

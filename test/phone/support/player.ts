@@ -17,8 +17,12 @@ function getOption(step: Step, optionIndex: number) {
     : screen.getByRole(/^(radio|checkbox)$/, { name });
 }
 
-export async function submitAnswer(step: Step, optionIndexes: readonly number[]) {
+export async function selectOptions(step: Step, optionIndexes: readonly number[]) {
   for (const optionIndex of optionIndexes) await pressElement(getOption(step, optionIndex));
+}
+
+export async function submitAnswer(step: Step, optionIndexes: readonly number[]) {
+  await selectOptions(step, optionIndexes);
   await pressControls("Check");
 }
 
