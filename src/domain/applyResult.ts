@@ -10,7 +10,7 @@ import {
   type Learner,
   type Progress,
 } from "./learner";
-import { PLACEMENT_PASS_COUNT } from "./placement";
+import { isPlacementPassed } from "./placement";
 import type { Result, ResultOfKind, Verdict } from "./result";
 import { addActiveDay, STREAK_DAY_XP } from "./streak";
 import { awardXp, type XpAward } from "./xp";
@@ -132,7 +132,7 @@ function applyPlacement(learner: Learner, result: ResultOfKind<"placement">): Le
   const { passed, attemptCount } = learner.head.placement;
   return updateHead(learner, {
     placement: {
-      passed: passed || computeScore(result.verdicts).correctCount >= PLACEMENT_PASS_COUNT,
+      passed: passed || isPlacementPassed(computeScore(result.verdicts)),
       attemptCount: attemptCount + 1,
       lastAttemptDate: result.date,
     },

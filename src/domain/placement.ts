@@ -1,11 +1,16 @@
 import type { LocalDate } from "./calendar";
+import type { Score } from "./grading";
 import type { Learner } from "./learner";
 import { createSeededRandom, shuffleItems } from "./random";
 
 const PLACEMENT_QUESTION_COUNT = 5;
-export const PLACEMENT_PASS_COUNT = 4;
+const PLACEMENT_PASS_COUNT = 4;
 
 type PoolQuestion = Readonly<{ id: string; placement?: boolean }>;
+
+export function isPlacementPassed({ correctCount }: Score): boolean {
+  return correctCount >= PLACEMENT_PASS_COUNT;
+}
 
 export function canAttemptPlacement({ head }: Learner, today: LocalDate): boolean {
   return !head.placement.passed && head.placement.lastAttemptDate !== today;

@@ -5,7 +5,7 @@ import type { PathLesson } from "../../../content/catalog";
 import type { Track, Unit } from "../../../content/documentSchemas";
 import { computeScore, isPassingScore, isPerfectScore, type Score } from "../../../domain/grading";
 import { findLessonPosition, findNextLesson } from "../../../domain/nextLesson";
-import { PLACEMENT_PASS_COUNT } from "../../../domain/placement";
+import { isPlacementPassed } from "../../../domain/placement";
 import type { Result, ResultOfKind } from "../../../domain/result";
 
 export type Outcome =
@@ -75,7 +75,7 @@ function getOutcome(result: Result, score: Score): Outcome {
     case "quiz":
       return isPerfect ? "quizPerfect" : "quizFinished";
     case "placement":
-      return score.correctCount >= PLACEMENT_PASS_COUNT ? "placementPassed" : "placementFailed";
+      return isPlacementPassed(score) ? "placementPassed" : "placementFailed";
     default:
       return isPerfect ? "mistakesCleared" : "mistakesRemaining";
   }
