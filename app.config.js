@@ -1,3 +1,4 @@
+const { readdirSync } = require("node:fs");
 const { join, relative } = require("node:path");
 
 const APP_ID = "app.pipewise";
@@ -11,7 +12,11 @@ const LIGHT_PAGE = "#F3F6FA";
  * @returns {import("expo/config").ExpoConfig}
  */
 module.exports = function buildExpoConfig({ projectRoot }) {
-  const getAssetPath = (name) => relative(projectRoot, join(__dirname, "assets", `${name}.png`));
+  const assetDirectory = relative(projectRoot, join(__dirname, "assets"));
+  const getAssetPath = (name) => join(assetDirectory, `${name}.png`);
+  const fontPaths = readdirSync(join(__dirname, "assets", "fonts"))
+    .filter((fileName) => fileName.endsWith(".ttf"))
+    .map((fileName) => join(assetDirectory, "fonts", fileName));
   return {
     name: "Pipewise",
     slug: "pipewise",
@@ -49,6 +54,8 @@ module.exports = function buildExpoConfig({ projectRoot }) {
     },
     plugins: [
       "expo-apple-authentication",
+      // Embedded fonts are ready at launch, so a phone draws Home without loading them first.
+      ["expo-font", { fonts: fontPaths }],
       ["expo-localization", { supportedLocales: ["en", "es"] }],
       ["expo-notifications", { icon: getAssetPath("notification-icon"), color: "#0A6C7C" }],
       [

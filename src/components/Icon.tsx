@@ -15,11 +15,7 @@ type IconBadgeProps = Readonly<{ glyph: Glyph; tone?: Tone; size?: number; isRou
 /** Decorative: the control or text beside it carries the accessible name. */
 export const Icon = memo(function Icon({ glyph: Shape, color = "softText", size = 20 }: IconProps) {
   const palette = usePalette();
-  return (
-    <View aria-hidden>
-      <Shape color={palette[color]} size={size} />
-    </View>
-  );
+  return <Shape aria-hidden color={palette[color]} size={size} style={styles.icon} />;
 });
 
 export function IconBadge({
@@ -38,5 +34,6 @@ export function IconBadge({
 }
 
 const styles = StyleSheet.create({
+  icon: { flexShrink: 0 },
   badge: { alignItems: "center", justifyContent: "center" },
 });

@@ -15,6 +15,11 @@ export function getLocalDate(instant: number, timeZone?: string): LocalDate {
   return `${year}-${month}-${day}`;
 }
 
+/** Returns the date of `instant` in the zone of `Date`, which on Hermes is the zone at launch. */
+export function formatLocalDate(instant: Date | number): LocalDate {
+  return lightFormat(instant, "yyyy-MM-dd");
+}
+
 /** Converts `date` to local noon. Local midnight does not exist on some daylight-saving days. */
 export function toLocalNoon(date: LocalDate): Date {
   const [year = 0, month = 1, day = 1] = date.split("-").map(Number);
@@ -22,7 +27,7 @@ export function toLocalNoon(date: LocalDate): Date {
 }
 
 export function shiftDate(date: LocalDate, dayCount: number): LocalDate {
-  return lightFormat(addDays(toLocalNoon(date), dayCount), "yyyy-MM-dd");
+  return formatLocalDate(addDays(toLocalNoon(date), dayCount));
 }
 
 export function countDaysBetween(from: LocalDate, to: LocalDate): number {

@@ -1,11 +1,11 @@
-import type { BottomTabBarProps } from "@react-navigation/bottom-tabs";
 import Dumbbell from "lucide-react-native/icons/dumbbell";
 import House from "lucide-react-native/icons/house";
 import Route from "lucide-react-native/icons/route";
 import Trophy from "lucide-react-native/icons/trophy";
 import UserRound from "lucide-react-native/icons/user-round";
-import type { ReactElement } from "react";
+import { memo } from "react";
 import { Platform, StyleSheet, View } from "react-native";
+import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import { AppText } from "../components/AppText";
 import { type Glyph, Icon } from "../components/Icon";
@@ -16,30 +16,36 @@ import type { Palette } from "../theme/palette";
 import { fonts, space } from "../theme/tokens";
 import type { TabRoutes } from "./routes";
 
+type TabName = keyof TabRoutes;
+type TabStripProps = Readonly<{
+  selectedName: string | undefined;
+  onSelect: (name: TabName) => void;
+}>;
+
 // Five labels share the width of the screen, so they grow less than other text.
 const LABEL_MAX_SCALE = 1.2;
 // iOS has no accessibility trait for the "tab" role.
 const TAB_ROLE = Platform.OS === "ios" ? "button" : "tab";
 
-export function TabStrip({ state, navigation, insets }: BottomTabBarProps): ReactElement {
+export const TabStrip = memo(function TabStrip({ selectedName, onSelect }: TabStripProps) {
+  const insets = useSafeAreaInsets();
   const styles = useStyles(buildStyles);
   const { tabs } = useMessages(commonMessages);
   return (
     <View role="tablist" style={[styles.strip, { paddingBottom: insets.bottom }]}>
-      {state.routes.map((route, index) => {
-        const name = route.name as keyof TabRoutes;
-        const isSelected = index === state.index;
+      {TABS.map(({ name, glyph }) => {
+        const isSelected = name === selectedName;
         const color = isSelected ? "accent" : "softText";
         return (
           <Touchable
-            key={route.key}
+            key={name}
             role={TAB_ROLE}
             aria-selected={isSelected}
-            onPress={() => navigation.navigate(name)}
+            onPress={() => onSelect(name)}
             style={styles.tab}
           >
             {isSelected && <View style={styles.indicator} />}
-            <Icon glyph={TAB_GLYPHS[name]} color={color} size={22} />
+            <Icon glyph={glyph} color={color} size={22} />
             <AppText
               color={color}
               maxFontSizeMultiplier={LABEL_MAX_SCALE}
@@ -52,15 +58,15 @@ export function TabStrip({ state, navigation, insets }: BottomTabBarProps): Reac
       })}
     </View>
   );
-}
+});
 
-const TAB_GLYPHS: Readonly<Record<keyof TabRoutes, Glyph>> = {
-  Home: House,
-  Path: Route,
-  Practice: Dumbbell,
-  League: Trophy,
-  Profile: UserRound,
-};
+const TABS: readonly Readonly<{ name: TabName; glyph: Glyph }>[] = [
+  { name: "Home", glyph: House },
+  { name: "Path", glyph: Route },
+  { name: "Practice", glyph: Dumbbell },
+  { name: "League", glyph: Trophy },
+  { name: "Profile", glyph: UserRound },
+];
 
 const buildStyles = (palette: Palette) =>
   StyleSheet.create({

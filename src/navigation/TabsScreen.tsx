@@ -1,19 +1,15 @@
-import { createBottomTabNavigator } from "@react-navigation/bottom-tabs";
+import { createNavigatorFactory } from "@react-navigation/native";
 import type { ReactElement } from "react";
 
 import { HomeScreen } from "../features/home/HomeScreen";
 import { DeferredScreen } from "./DeferredScreen";
-import type { TabRoutes } from "./routes";
-import { TabStrip } from "./TabStrip";
+import { TabNavigator } from "./TabNavigator";
 
-const Tabs = createBottomTabNavigator<TabRoutes>();
+const Tabs = createNavigatorFactory(TabNavigator)();
 
 export function TabsScreen(): ReactElement {
   return (
-    <Tabs.Navigator
-      tabBar={(props) => <TabStrip {...props} />}
-      screenOptions={{ headerShown: false }}
-    >
+    <Tabs.Navigator>
       <Tabs.Screen name="Home" component={HomeScreen} />
       <Tabs.Screen name="Path" component={DeferredScreen} />
       <Tabs.Screen name="Practice" component={DeferredScreen} />

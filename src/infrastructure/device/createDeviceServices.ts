@@ -7,18 +7,14 @@ import { createMMKV } from "react-native-mmkv";
 
 import { createObservable, type Observable } from "../../application/observable";
 import type { DeviceServices, HapticKind } from "../../application/services/deviceServices";
-import { getLocalDate } from "../../domain/calendar";
+import { createDeviceClock } from "./createDeviceClock";
 import { createDeviceReminders } from "./deviceReminders";
 import { watchKeys } from "./watchKeys";
 
 export function createDeviceServices(): DeviceServices {
   return {
     store: createMMKV({ id: "pipewise" }),
-    clock: {
-      getNow: () => Date.now(),
-      getDateAt: (instant) => getLocalDate(instant),
-      getTimeZone: () => new Intl.DateTimeFormat().resolvedOptions().timeZone,
-    },
+    clock: createDeviceClock(),
     reminders: createDeviceReminders(),
     isOnline: observeNetwork(),
     createId: randomUUID,

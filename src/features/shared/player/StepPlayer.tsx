@@ -1,5 +1,4 @@
 import { type ReactElement, useDeferredValue, useMemo, useSyncExternalStore } from "react";
-import { StyleSheet } from "react-native";
 
 import type { StepRun } from "../../../application/runs/stepRun";
 import { Prerendered } from "../../../components/Prerendered";
@@ -19,12 +18,12 @@ export function StepPlayer({ run, offersTutor }: StepPlayerProps): ReactElement 
   return (
     <>
       {!deferredSummary && (
-        <Prerendered isShown={summary === null} style={StyleSheet.absoluteFill}>
+        <Prerendered isShown={summary === null}>
           <StepsScreen run={run} offersTutor={offersTutor} />
         </Prerendered>
       )}
       {drawnSummary && (
-        <Prerendered isShown={summary !== null} style={StyleSheet.absoluteFill}>
+        <Prerendered isShown={summary !== null}>
           <ResultsScreen summary={drawnSummary} />
         </Prerendered>
       )}

@@ -5,7 +5,6 @@ import {
   useDeferredValue,
   useSyncExternalStore,
 } from "react";
-import { StyleSheet } from "react-native";
 
 import type { StepRun } from "../../../application/runs/stepRun";
 import { Prerendered } from "../../../components/Prerendered";
@@ -55,11 +54,7 @@ function StepPages({ run }: RunProps): ReactNode {
   return run.items.map(
     (item, index) =>
       mountedIndexes.includes(index) && (
-        <Prerendered
-          key={item.itemRef}
-          isShown={index === itemIndex}
-          style={StyleSheet.absoluteFill}
-        >
+        <Prerendered key={item.itemRef} isShown={index === itemIndex}>
           <StepPage run={run} item={item} />
         </Prerendered>
       ),
