@@ -20,21 +20,24 @@ export function AppFrame({ children }: Readonly<{ children: ReactNode }>): React
   const styles = useStyles(buildStyles);
   const isDark = usePalette() === darkPalette;
   const locale = useLocale();
-  const [areFontsLoaded, fontError] = useFonts(fontAssets);
-  const isBrowser = Platform.OS === "web";
-  // A browser redraws text when a font arrives. A phone does not, so it waits for the bundled files.
-  const canDrawText = isBrowser || areFontsLoaded || fontError !== null;
   return (
     <SafeAreaProvider
       initialMetrics={initialWindowMetrics ?? UNMEASURED_METRICS}
       style={styles.window}
     >
       <StatusBar style={isDark ? "light" : "dark"} />
-      <View {...(isBrowser && { lang: locale })} style={styles.column}>
-        {canDrawText && children}
+      <View {...(Platform.OS === "web" && { lang: locale })} style={styles.column}>
+        <FontLoader>{children}</FontLoader>
       </View>
     </SafeAreaProvider>
   );
+}
+
+function FontLoader({ children }: Readonly<{ children: ReactNode }>): ReactNode {
+  const [areFontsLoaded, fontError] = useFonts(fontAssets);
+  // A browser redraws text when a font arrives. A phone does not, so it waits for the bundled files.
+  const canDrawText = Platform.OS === "web" || areFontsLoaded || fontError !== null;
+  return canDrawText && children;
 }
 
 const buildStyles = (palette: Palette) =>

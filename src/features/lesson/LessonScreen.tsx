@@ -23,6 +23,8 @@ function Lesson({ navigation, route }: ScreenProps<"Lesson">): ReactElement | nu
   const isPreloaded = navigation.getState().preloadedRoutes.some(({ key }) => key === route.key);
   const [wasPreloaded, setWasPreloaded] = useState(isPreloaded);
   const isShown = useDeferredValue(!isPreloaded);
+  // A preloaded lesson mounts in a low-priority render, which taps and animations can interrupt.
+  const isMounted = useDeferredValue(true, !isPreloaded);
 
   // Access and content may have changed since the route was preloaded.
   if (wasPreloaded && !isPreloaded) {
@@ -34,6 +36,7 @@ function Lesson({ navigation, route }: ScreenProps<"Lesson">): ReactElement | nu
     if (start.kind === "needsPremium" && !isPreloaded) navigation.replace("Premium");
   }, [start, isPreloaded, navigation]);
 
+  if (isPreloaded && !isMounted) return null;
   switch (start.kind) {
     case "started":
       return (

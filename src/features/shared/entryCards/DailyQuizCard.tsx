@@ -1,6 +1,5 @@
-import { useIsFocused } from "@react-navigation/native";
 import CalendarCheck from "lucide-react-native/icons/calendar-check";
-import type { ReactElement } from "react";
+import { type ReactElement, useCallback, useSyncExternalStore } from "react";
 
 import { getQuizStatus, type QuizStatus } from "../../../application/quiz/quizStatus";
 import { LinkCard } from "../../../components/LinkCard";
@@ -17,13 +16,16 @@ export function DailyQuizCard(): ReactElement {
   const messages = useMessages(quizCardMessages);
   // The status depends on the view and on the draft, which changes while the player has the focus.
   useLearnerView();
-  useIsFocused();
+  const detail = useSyncExternalStore(
+    useCallback((listener) => navigation.addListener("focus", listener), [navigation]),
+    () => describeStatus(getQuizStatus(session), messages),
+  );
   return (
     <LinkCard
       glyph={CalendarCheck}
       tone="xp"
       title={messages.title}
-      detail={describeStatus(getQuizStatus(session), messages)}
+      detail={detail}
       onPress={() => navigation.navigate("Quiz")}
     />
   );

@@ -1,11 +1,10 @@
 import CircleCheck from "lucide-react-native/icons/circle-check";
 import CircleX from "lucide-react-native/icons/circle-x";
-import type { ReactElement } from "react";
+import { memo, type ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 
 import { AppText } from "../../../components/AppText";
 import { Icon } from "../../../components/Icon";
-import { Column } from "../../../components/layout";
 import { Touchable, type TouchableProps } from "../../../components/Touchable";
 import type { Step } from "../../../content/stepSchema";
 import { playerMessages } from "../../../preferences/messages/player";
@@ -31,9 +30,7 @@ export function OptionCard({
   return (
     <Touchable {...touchableProps} style={[styles.card, styles[state]]}>
       {marker ? <Marker text={marker} isSelected={state === "selected"} /> : null}
-      <Column fill>
-        <OptionContent step={step} optionIndex={optionIndex} />
-      </Column>
+      <OptionContent step={step} optionIndex={optionIndex} />
       {(isCorrect || state === "incorrect") && (
         <View role="img" aria-label={isCorrect ? messages.rightAnswer : messages.wrongAnswer}>
           <VerdictIcon isCorrect={isCorrect} />
@@ -65,10 +62,10 @@ export function VerdictIcon({
   );
 }
 
-function Marker({
+const Marker = memo(function Marker({
   text,
   isSelected,
-}: Readonly<{ text: string; isSelected: boolean }>): ReactElement {
+}: Readonly<{ text: string; isSelected: boolean }>) {
   const styles = useStyles(buildStyles);
   return (
     <View aria-hidden style={[styles.marker, isSelected && styles.selectedMarker]}>
@@ -77,7 +74,7 @@ function Marker({
       </AppText>
     </View>
   );
-}
+});
 
 const buildStyles = (palette: Palette) =>
   StyleSheet.create({

@@ -1,5 +1,6 @@
 import { memo } from "react";
 
+import { Column } from "../../../components/layout";
 import { CodeText } from "../../../components/markdown/CodeText";
 import { Markdown } from "../../../components/markdown/Markdown";
 import { useLocalizer } from "../../../components/useLocalizer";
@@ -7,6 +8,7 @@ import { hasLiteralOptions, type Step } from "../../../content/stepSchema";
 
 type OptionContentProps = Readonly<{ step: Step; optionIndex: number }>;
 
+/** Fills the rest of a row with an option's text or code. */
 export const OptionContent = memo(function OptionContent({
   step,
   optionIndex,
@@ -14,8 +16,13 @@ export const OptionContent = memo(function OptionContent({
   const localize = useLocalizer();
   const option = step.options[optionIndex];
   if (!option) return null;
-  if (!hasLiteralOptions(step)) return <Markdown source={localize(option)} />;
   return (
-    <CodeText code={localize(option)} language={step.type === "order" ? step.language : null} />
+    <Column fill>
+      {hasLiteralOptions(step) ? (
+        <CodeText code={localize(option)} language={step.type === "order" ? step.language : null} />
+      ) : (
+        <Markdown source={localize(option)} />
+      )}
+    </Column>
   );
 });

@@ -19,9 +19,7 @@ export function OptionList({ title, tone, step, answer }: OptionListProps): Reac
       {answer.map((optionIndex, position) => (
         <Row key={optionIndex}>
           {step.type === "order" && <AppText variant="caption">{position + 1}</AppText>}
-          <Column fill>
-            <OptionContent step={step} optionIndex={optionIndex} />
-          </Column>
+          <OptionContent step={step} optionIndex={optionIndex} />
         </Row>
       ))}
     </Column>

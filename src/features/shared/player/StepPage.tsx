@@ -4,8 +4,8 @@ import type { ScrollView } from "react-native";
 import { ScrollingContent } from "../../../components/ScrollingContent";
 import { type Answer, isAnswerComplete, shuffleOptions } from "../../../domain/grading";
 import { useServices } from "../sessionHooks";
-import { useKeyHandler } from "../useKeyHandler";
 import { type AnswerInputProps, ChoiceInput } from "./ChoiceInput";
+import { KeyShortcuts } from "./KeyShortcuts";
 import { OrderInput } from "./OrderInput";
 import { StepBody } from "./StepBody";
 import { StepFooter } from "./StepFooter";
@@ -32,7 +32,7 @@ export const StepPage = memo(function StepPage({ run, item }: RunItemProps) {
     playHaptic(run.getResponse(item)?.correct ? "success" : "error");
   }
 
-  useKeyHandler((key) => {
+  function handleKey(key: string): boolean {
     if (run.position.getValue().item !== item) return false;
     const needsCheck = step.type !== "explain" && !run.getResponse(item);
     const keyedOptions = displayOrder.filter(
@@ -44,7 +44,7 @@ export const StepPage = memo(function StepPage({ run, item }: RunItemProps) {
     else if (needsCheck && optionIndex !== undefined) selectOption(optionIndex);
     else return false;
     return true;
-  });
+  }
 
   return (
     <>
@@ -67,6 +67,7 @@ export const StepPage = memo(function StepPage({ run, item }: RunItemProps) {
         onCheck={checkAnswer}
         scrollRef={scrollRef}
       />
+      <KeyShortcuts onKey={handleKey} />
     </>
   );
 });

@@ -9,6 +9,7 @@ import {
 import type { StepRun } from "../../../application/runs/stepRun";
 import { Prerendered } from "../../../components/Prerendered";
 import { Screen } from "../../../components/Screen";
+import { useIsShown } from "../../../components/shownContext";
 import { playerMessages } from "../../../preferences/messages/player";
 import { useMessages } from "../../../preferences/preferencesContext";
 import { AskTutorButton } from "../tutor/AskTutorButton";
@@ -18,19 +19,16 @@ import { StepPage } from "./StepPage";
 
 type RunProps = Readonly<{ run: StepRun }>;
 
+/** Each part subscribes to what it shows, so that a tap renders as few components as possible. */
 export const StepsScreen = memo(function StepsScreen({
   run,
   offersTutor,
 }: RunProps & Readonly<{ offersTutor?: boolean }>) {
-  const navigation = useStackNavigation();
-  const { leave } = useMessages(playerMessages);
   return (
     <Screen
       hasOwnScrolling
       header={
-        <RunHeader
-          closeLabel={leave}
-          onClose={navigation.goBack}
+        <StepsHeader
           progress={<StepProgress run={run} />}
           trailing={offersTutor && <AskTutorButton run={run} />}
         />
@@ -41,6 +39,12 @@ export const StepsScreen = memo(function StepsScreen({
   );
 });
 
+function StepsHeader(slots: Readonly<{ progress: ReactNode; trailing: ReactNode }>): ReactElement {
+  const navigation = useStackNavigation();
+  const { leave } = useMessages(playerMessages);
+  return <RunHeader closeLabel={leave} onClose={navigation.goBack} {...slots} />;
+}
+
 function StepProgress({ run }: RunProps): ReactElement {
   return <RunProgress stepNumber={useItemIndex(run) + 1} stepCount={run.items.length} />;
 }
@@ -48,7 +52,7 @@ function StepProgress({ run }: RunProps): ReactElement {
 /** Draws the current step first. Dropping the previous one and prerendering the next are deferred. */
 function StepPages({ run }: RunProps): ReactNode {
   const itemIndex = useItemIndex(run);
-  const deferredIndex = useDeferredValue<number | null>(itemIndex, null);
+  const deferredIndex = useDeferredValue(useIsShown() ? itemIndex : null, null);
   const mountedIndexes =
     deferredIndex === null ? [itemIndex] : [itemIndex, deferredIndex, deferredIndex + 1];
   return run.items.map(
