@@ -8,16 +8,12 @@ export type LocalDate = string;
 
 /** Returns the date at `instant` (epoch milliseconds) in `timeZone`, or in the device's zone. */
 export function getLocalDate(instant: number, timeZone?: string): LocalDate {
-  // Hermes mislabels the output of formatToParts, so the digits are read from format.
+  // On Hermes, Date keeps the zone of the launch and only Intl follows a change of zone. Its
+  // formatToParts mislabels the parts, so the digits are read from format.
   const options = { year: "numeric", month: "2-digit", day: "2-digit", timeZone } as const;
   const formatted = new Intl.DateTimeFormat("en-US", options).format(instant);
   const [month, day, year] = formatted.match(/\d+/g) ?? [];
   return `${year}-${month}-${day}`;
-}
-
-/** Returns the date of `instant` in the zone of `Date`, which on Hermes is the zone at launch. */
-export function formatLocalDate(instant: Date | number): LocalDate {
-  return lightFormat(instant, "yyyy-MM-dd");
 }
 
 /** Converts `date` to local noon. Local midnight does not exist on some daylight-saving days. */
@@ -27,7 +23,7 @@ export function toLocalNoon(date: LocalDate): Date {
 }
 
 export function shiftDate(date: LocalDate, dayCount: number): LocalDate {
-  return formatLocalDate(addDays(toLocalNoon(date), dayCount));
+  return lightFormat(addDays(toLocalNoon(date), dayCount), "yyyy-MM-dd");
 }
 
 export function countDaysBetween(from: LocalDate, to: LocalDate): number {

@@ -7,17 +7,21 @@ import { createMMKV } from "react-native-mmkv";
 
 import { createObservable, type Observable } from "../../application/observable";
 import type { DeviceServices, HapticKind } from "../../application/services/deviceServices";
-import { createDeviceClock } from "./createDeviceClock";
+import { getLocalDate } from "../../domain/calendar";
 import { createDeviceReminders } from "./deviceReminders";
 import { watchKeys } from "./watchKeys";
 
 export function createDeviceServices(): DeviceServices {
   return {
     store: createMMKV({ id: "pipewise" }),
-    clock: createDeviceClock(),
+    clock: {
+      getNow: () => Date.now(),
+      getDateAt: (instant) => getLocalDate(instant),
+      getTimeZone: () => new Intl.DateTimeFormat().resolvedOptions().timeZone,
+    },
     reminders: createDeviceReminders(),
     isOnline: observeNetwork(),
-    createId: randomUUID,
+    createId: () => randomUUID(),
     getLanguageTag: () => getLocales()[0].languageTag,
     playHaptic,
     watchForeground(onForeground) {
