@@ -1,4 +1,4 @@
-import { type ReactElement, useContext } from "react";
+import { type ReactElement, type Ref, useContext } from "react";
 import { StyleSheet, Text, type TextProps } from "react-native";
 
 import { useStyles } from "../preferences/preferencesContext";
@@ -9,7 +9,7 @@ import { MaxFontScaleContext } from "./fontScale";
 export type TextVariant = keyof typeof textVariants;
 
 type AppTextProps = TextProps &
-  Readonly<{ variant?: TextVariant; color?: ColorName; isCentered?: boolean }>;
+  Readonly<{ variant?: TextVariant; color?: ColorName; isCentered?: boolean; ref?: Ref<Text> }>;
 
 /** `color` defaults to the soft text colour for captions and eyebrows. */
 export function AppText({

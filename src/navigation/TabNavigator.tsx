@@ -1,8 +1,10 @@
 import { TabRouter, useNavigationBuilder } from "@react-navigation/native";
-import { type ReactElement, type ReactNode, useState } from "react";
+import { type ReactElement, type ReactNode, useDeferredValue, useState } from "react";
 
 import { Layer } from "../components/Layer";
 import { Column } from "../components/layout";
+import { ShownContext } from "../components/shownContext";
+import type { TabRoutes } from "./routes";
 import { TabStrip } from "./TabStrip";
 
 /** Mounts each tab at its first visit and keeps it mounted. Android's Back returns to the first. */
@@ -10,6 +12,7 @@ export function TabNavigator({ children }: Readonly<{ children: ReactNode }>): R
   const { state, descriptors, navigation, render } = useNavigationBuilder(TabRouter, { children });
   const [visitedIndexes, setVisitedIndexes] = useState([state.index]);
   if (!visitedIndexes.includes(state.index)) setVisitedIndexes([...visitedIndexes, state.index]);
+  const deferredIndex = useDeferredValue(state.index);
 
   return render(
     <>
@@ -18,12 +21,18 @@ export function TabNavigator({ children }: Readonly<{ children: ReactNode }>): R
           ({ key }, index) =>
             visitedIndexes.includes(index) && (
               <Layer key={key} isShown={index === state.index}>
-                {descriptors[key]?.render()}
+                <ShownContext value={index === deferredIndex}>
+                  {descriptors[key]?.render()}
+                </ShownContext>
               </Layer>
             ),
         )}
       </Column>
-      <TabStrip selectedName={state.routeNames[state.index]} onSelect={navigation.navigate} />
+      <TabStrip
+        names={state.routeNames as (keyof TabRoutes)[]}
+        selectedIndex={state.index}
+        onSelect={navigation.navigate}
+      />
     </>,
   );
 }

@@ -18,7 +18,8 @@ import type { TabRoutes } from "./routes";
 
 type TabName = keyof TabRoutes;
 type TabStripProps = Readonly<{
-  selectedName: string | undefined;
+  names: readonly TabName[];
+  selectedIndex: number;
   onSelect: (name: TabName) => void;
 }>;
 
@@ -27,14 +28,14 @@ const LABEL_MAX_SCALE = 1.2;
 // iOS has no accessibility trait for the "tab" role.
 const TAB_ROLE = Platform.OS === "ios" ? "button" : "tab";
 
-export const TabStrip = memo(function TabStrip({ selectedName, onSelect }: TabStripProps) {
+export const TabStrip = memo(function TabStrip({ names, selectedIndex, onSelect }: TabStripProps) {
   const insets = useSafeAreaInsets();
   const styles = useStyles(buildStyles);
   const { tabs } = useMessages(commonMessages);
   return (
     <View role="tablist" style={[styles.strip, { paddingBottom: insets.bottom }]}>
-      {TABS.map(({ name, glyph }) => {
-        const isSelected = name === selectedName;
+      {names.map((name, index) => {
+        const isSelected = index === selectedIndex;
         const color = isSelected ? "accent" : "softText";
         return (
           <Touchable
@@ -45,7 +46,7 @@ export const TabStrip = memo(function TabStrip({ selectedName, onSelect }: TabSt
             style={styles.tab}
           >
             {isSelected && <View style={styles.indicator} />}
-            <Icon glyph={glyph} color={color} size={22} />
+            <Icon glyph={TAB_GLYPHS[name]} color={color} size={22} />
             <AppText
               color={color}
               maxFontSizeMultiplier={LABEL_MAX_SCALE}
@@ -60,13 +61,13 @@ export const TabStrip = memo(function TabStrip({ selectedName, onSelect }: TabSt
   );
 });
 
-const TABS: readonly Readonly<{ name: TabName; glyph: Glyph }>[] = [
-  { name: "Home", glyph: House },
-  { name: "Path", glyph: Route },
-  { name: "Practice", glyph: Dumbbell },
-  { name: "League", glyph: Trophy },
-  { name: "Profile", glyph: UserRound },
-];
+const TAB_GLYPHS: Readonly<Record<TabName, Glyph>> = {
+  Home: House,
+  Path: Route,
+  Practice: Dumbbell,
+  League: Trophy,
+  Profile: UserRound,
+};
 
 const buildStyles = (palette: Palette) =>
   StyleSheet.create({

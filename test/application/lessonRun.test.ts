@@ -72,6 +72,14 @@ test("an unchanged preloaded lesson is reused", () => {
   assert.equal(startLesson(session, "f1-1", preloadedStart), preloadedStart);
 });
 
+test("a preloaded lesson starts over when its draft has been removed", () => {
+  const session = reopenSessionMidLesson();
+  const preloadedStart = startLesson(session, "f1-1");
+  passRemainingSteps(startLesson(session, "f1-1").run);
+  const { run } = startLesson(session, "f1-1", preloadedStart);
+  assert.equal(run.position.getValue().itemIndex, 0);
+});
+
 test("only the first answer to a step counts", () => {
   const { run } = startLesson(openFirstUnitSession().session, "f1-1");
   passCurrentStep(run);

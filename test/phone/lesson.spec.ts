@@ -1,17 +1,41 @@
 import { describe, expect, jest, test } from "@jest/globals";
-import { screen } from "@testing-library/react-native";
+import { act, screen } from "@testing-library/react-native";
 import { AccessibilityInfo } from "react-native";
 
+import { playerMessages } from "../../src/preferences/messages/player";
 import { getHeading, pressControls } from "./support/interactions";
 import { launchApp } from "./support/launchApp";
 import { getLessonSteps, playSteps, selectOptions, submitAnswer } from "./support/player";
 
-async function submitIncorrectOrder() {
+const { stepTypes } = playerMessages.en;
+
+async function openOrderStep() {
   const [explainStep, orderStep] = getLessonSteps("f1-1");
   await launchApp();
   await pressControls("Continue lesson");
   await playSteps([explainStep]);
-  await submitAnswer(orderStep, [...orderStep.correct].reverse());
+  return orderStep;
+}
+
+async function submitIncorrectOrder() {
+  const step = await openOrderStep();
+  await submitAnswer(step, [...step.correct].reverse());
+}
+
+async function selectCorrectOrder() {
+  const step = await openOrderStep();
+  await selectOptions(step, step.correct);
+}
+
+/** Clicks the last control with `role` as a hardware keyboard does, which ignores pointerEvents. */
+async function clickHiddenControl(role: string, name?: string) {
+  const control = screen.getAllByRole(role, { name, includeHiddenElements: true }).at(-1)!;
+  await act(async () => control.props.onClick({ nativeEvent: {} }));
+}
+
+function listFocusedTexts() {
+  const { calls } = jest.mocked(AccessibilityInfo.sendAccessibilityEvent).mock;
+  return calls.map(([text]) => text.props.children);
 }
 
 test("a cached lesson plays from Home to Results", async () => {
@@ -44,34 +68,42 @@ test("the feedback opens the report sheet", async () => {
   expect(getHeading("Report a problem")).toBeVisible();
 });
 
-describe("prerendered feedback", () => {
-  async function selectCorrectOrder() {
-    const [explainStep, orderStep] = getLessonSteps("f1-1");
+test("the prerendered feedback is hidden from screen readers before Check", async () => {
+  await selectCorrectOrder();
+  expect(screen.getByText("Correct", { includeHiddenElements: true })).not.toBeVisible();
+});
+
+test("the Check button of the prerendered step does not grade the current one", async () => {
+  const steps = getLessonSteps("f1-1");
+  await launchApp();
+  await pressControls("Continue lesson");
+  await playSteps(steps.slice(0, -2));
+  await clickHiddenControl("radio");
+  await clickHiddenControl("button", "Check");
+  expect(screen.getByRole("button", { name: "Check" })).toBeDisabled();
+});
+
+describe("the screen reader's focus", () => {
+  test("stays on Home while a lesson is preloaded", async () => {
+    await launchApp();
+    expect(listFocusedTexts()).toEqual([]);
+  });
+
+  test("moves to each step and not to its unchecked verdict", async () => {
+    await selectCorrectOrder();
+    expect(listFocusedTexts()).toEqual([stepTypes.explain, stepTypes.order]);
+  });
+
+  test("moves to the verdict on Check", async () => {
+    await submitIncorrectOrder();
+    expect(listFocusedTexts().at(-1)).toBe("Not quite");
+  });
+
+  test("moves to the headline of Results", async () => {
     await launchApp();
     await pressControls("Continue lesson");
-    await playSteps([explainStep]);
-    await selectOptions(orderStep, orderStep.correct);
-  }
-
-  test("is hidden from screen readers before Check", async () => {
-    await selectCorrectOrder();
-    expect(screen.getByText("Correct", { includeHiddenElements: true })).not.toBeVisible();
-    expect(AccessibilityInfo.announceForAccessibility).not.toHaveBeenCalled();
-  });
-
-  test("is announced once on Check", async () => {
-    await selectCorrectOrder();
-    await pressControls("Check");
-    expect(jest.mocked(AccessibilityInfo.announceForAccessibility).mock.calls).toEqual([
-      [expect.stringMatching(/^Correct\. /)],
-    ]);
-  });
-
-  test("is not announced again when Home preloads the unfinished lesson", async () => {
-    await selectCorrectOrder();
-    await pressControls("Check", /^Leave/);
-    expect(screen.getByText("Correct", { includeHiddenElements: true })).not.toBeVisible();
-    expect(AccessibilityInfo.announceForAccessibility).toHaveBeenCalledTimes(1);
+    await playSteps(getLessonSteps("f1-1"));
+    expect(listFocusedTexts().at(-1)).toBe("Perfect lesson");
   });
 });
 

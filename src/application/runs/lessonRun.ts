@@ -5,16 +5,16 @@ import { getPartition, type Partition } from "../../content/partitions";
 import { createLessonResult } from "../../domain/lessonResult";
 import { findLessonPosition } from "../../domain/nextLesson";
 import type { Session } from "../session";
-import { openStepRun, type StepRun } from "./stepRun";
+import { openStepRun, readRunDraft, type StepRun } from "./stepRun";
 
 export type LessonStart =
-  | Readonly<{ kind: "started"; lesson: Lesson; run: StepRun }>
+  | Readonly<{ kind: "started"; lesson: Lesson; draftId: string | undefined; run: StepRun }>
   | Readonly<{ kind: "notCached"; partition: Partition }>
   | Readonly<{ kind: "locked" | "needsPremium" | "missing" }>;
 
 /**
  * Starts or resumes `lessonId`. This is where unlocking is enforced, whatever opened the player.
- * Returns `preloadedStart` if it holds the version of the lesson that would start now.
+ * Returns `preloadedStart` unless the lesson or its draft has been replaced since then.
  */
 export function startLesson(
   session: Session,
@@ -27,16 +27,25 @@ export function startLesson(
   if (position.lessonAccess.status === "locked") return { kind: "locked" };
   const lesson = findCachedLesson(session, position);
   if (!lesson) return { kind: "notCached", partition: getLessonPartition(position) };
-  if (preloadedStart?.kind === "started" && preloadedStart.lesson === lesson) return preloadedStart;
+
+  const runKey = `lesson/${lessonId}`;
+  const draftId = readRunDraft(session, runKey)?.id;
+  if (
+    preloadedStart?.kind === "started" &&
+    preloadedStart.lesson === lesson &&
+    preloadedStart.draftId === draftId
+  ) {
+    return preloadedStart;
+  }
 
   const run = openStepRun(session, {
-    runKey: getLessonRunKey(lessonId),
+    runKey,
     items: listLessonItems(lesson),
     beginsAtFirstAction: true,
     buildResult: (header, verdicts) =>
       createLessonResult({ ...header, lessonId, lessonXp: lesson.xp, verdicts }, session.getView()),
   });
-  return { kind: "started", lesson, run };
+  return { kind: "started", lesson, draftId, run };
 }
 
 export function findCachedLesson(session: Session, position: PathLesson): Lesson | undefined {
@@ -46,8 +55,4 @@ export function findCachedLesson(session: Session, position: PathLesson): Lesson
 
 function getLessonPartition({ unitAccess }: PathLesson): Partition<"lessons"> {
   return getPartition("lessons", { unitId: unitAccess.unit.id });
-}
-
-function getLessonRunKey(lessonId: string): string {
-  return `lesson/${lessonId}`;
 }

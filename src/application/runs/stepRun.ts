@@ -109,7 +109,7 @@ export function openStepRun(session: Session, options: StepRunOptions): StepRun 
     return { result, streakBefore, answeredItems };
   }
 
-  function previewSummary(): RunSummary {
+  function predictSummary(): RunSummary {
     const gradedRun = gradeRun();
     const { result } = gradedRun;
     const { learner, catalog } = session.getView();
@@ -140,7 +140,7 @@ export function openStepRun(session: Session, options: StepRunOptions): StepRun 
     position,
     summary,
     canFinish,
-    previewSummary: () => summary.getValue() ?? previewSummary(),
+    previewSummary: () => summary.getValue() ?? predictSummary(),
     getResponse: (item) => findResponse(draft, item),
     submitAnswer(answer) {
       const { item, response } = position.getValue();

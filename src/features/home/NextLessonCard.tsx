@@ -8,9 +8,9 @@ import { homeMessages } from "../../preferences/messages/home";
 import { useMessages } from "../../preferences/preferencesContext";
 import { useSession } from "../shared/sessionHooks";
 import { getLessonNumber, useLessonTitle } from "../shared/useLessonTitle";
-import { usePreloadedLesson } from "../shared/usePreloadedLesson";
 import { useStackNavigation } from "../shared/useStackNavigation";
 import { estimateLessonMinutes } from "./homeViewModel";
+import { usePreloadedLesson } from "./usePreloadedLesson";
 
 export function NextLessonCard({
   position,

@@ -36,7 +36,7 @@ function Lesson({ navigation, route }: ScreenProps<"Lesson">): ReactElement | nu
     if (start.kind === "needsPremium" && !isPreloaded) navigation.replace("Premium");
   }, [start, isPreloaded, navigation]);
 
-  if (isPreloaded && !isMounted) return null;
+  if (isPreloaded && (!isMounted || start.kind !== "started")) return null;
   switch (start.kind) {
     case "started":
       return (

@@ -2,6 +2,7 @@ import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 
 import { AppText } from "../../components/AppText";
+import { AutoFocusText } from "../../components/AutoFocusText";
 import { Confetti } from "./Confetti";
 import { Column } from "../../components/layout";
 import { ProgressRing } from "../../components/ProgressRing";
@@ -47,9 +48,9 @@ export function ScoreSummary({
           </AppText>
         </ProgressRing>
       </View>
-      <AppText role="heading" variant="title" isCentered>
+      <AutoFocusText role="heading" variant="title" isCentered>
         {headline}
-      </AppText>
+      </AutoFocusText>
       <AppText variant="caption" isCentered>
         {subtitle}
       </AppText>

@@ -1,16 +1,14 @@
 import { memo } from "react";
 import { ScrollView, useWindowDimensions, View } from "react-native";
 
-import { AppText } from "../../../components/AppText";
+import { AutoFocusText } from "../../../components/AutoFocusText";
 import { Button } from "../../../components/Button";
 import { Disclosure } from "../../../components/Disclosure";
 import { MaxFontScaleContext } from "../../../components/fontScale";
 import { Column, Row } from "../../../components/layout";
 import { Markdown } from "../../../components/markdown/Markdown";
 import { PinnedFooter } from "../../../components/PinnedFooter";
-import { useAnnouncement } from "../../../components/useAnnouncement";
 import { useLocalizer } from "../../../components/useLocalizer";
-import { getPlainText, parseMarkdown } from "../../../content/markdown";
 import type { PlayableItem } from "../../../content/playableItem";
 import type { Answer } from "../../../domain/grading";
 import { commonMessages } from "../../../preferences/messages/common";
@@ -48,7 +46,6 @@ export const Feedback = memo(function Feedback({
     ? messages.missedOptions
     : listWrongOptionNotes(step, answer).map(localize).join("\n\n");
   const summary = notes || explanation;
-  useAnnouncement(`${verdict}. ${getPlainText(parseMarkdown(summary))}`);
 
   return (
     <PinnedFooter tone={tone}>
@@ -56,9 +53,9 @@ export const Feedback = memo(function Feedback({
         <Row gap="sm">
           <VerdictIcon isCorrect={isCorrect} size={24} />
           <Column fill>
-            <AppText variant="heading" color={tone}>
+            <AutoFocusText variant="heading" color={tone}>
               {verdict}
-            </AppText>
+            </AutoFocusText>
           </Column>
           <ReportButton subject={{ kind: "question", ref: itemRef }} />
         </Row>

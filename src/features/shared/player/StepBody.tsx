@@ -1,6 +1,6 @@
 import { memo } from "react";
 
-import { AppText } from "../../../components/AppText";
+import { AutoFocusText } from "../../../components/AutoFocusText";
 import { Column } from "../../../components/layout";
 import { Markdown } from "../../../components/markdown/Markdown";
 import { useLocalizer } from "../../../components/useLocalizer";
@@ -17,9 +17,9 @@ export const StepBody = memo(function StepBody({ step }: Readonly<{ step: Step }
   const engineName = hasLiteralOptions(step) && step.language && ENGINE_NAMES[step.language];
   return (
     <Column gap="sm">
-      <AppText variant="eyebrow" color="accent">
+      <AutoFocusText variant="eyebrow" color="accent">
         {engineName ? `${instruction} · ${engineName}` : instruction}
-      </AppText>
+      </AutoFocusText>
       <Markdown source={localize(step.body)} />
     </Column>
   );

@@ -21,6 +21,7 @@ export const StepPage = memo(function StepPage({ run, item }: RunItemProps) {
   const [answer, setAnswer] = useState<Answer>([]);
   const scrollRef = useRef<ScrollView>(null);
   const displayOrder = shuffleOptions(step, `${run.id}/${item.itemRef}`);
+  const isCurrentStep = (): boolean => run.position.getValue().item === item;
 
   function selectOption(optionIndex: number): void {
     playHaptic("selection");
@@ -28,12 +29,13 @@ export const StepPage = memo(function StepPage({ run, item }: RunItemProps) {
   }
 
   function checkAnswer(): void {
+    if (!isCurrentStep()) return;
     run.submitAnswer(answer);
     playHaptic(run.getResponse(item)?.correct ? "success" : "error");
   }
 
   function handleKey(key: string): boolean {
-    if (run.position.getValue().item !== item) return false;
+    if (!isCurrentStep()) return false;
     const needsCheck = step.type !== "explain" && !run.getResponse(item);
     const keyedOptions = displayOrder.filter(
       (index) => step.type !== "order" || !answer.includes(index),

@@ -10,7 +10,6 @@ import { LinkCard } from "../../../components/LinkCard";
 import { Notice } from "../../../components/Notice";
 import { ProgressBar } from "../../../components/ProgressBar";
 import { Screen } from "../../../components/Screen";
-import { useIsShown } from "../../../components/shownContext";
 import { useLocalizer } from "../../../components/useLocalizer";
 import type { PathUnit } from "../../../content/catalog";
 import type { Result } from "../../../domain/result";
@@ -24,7 +23,6 @@ import { Rewards } from "../Rewards";
 import { ScoreSummary } from "../ScoreSummary";
 import { StorageFullNotice } from "../SyncIndicator";
 import { useLessonTitle } from "../useLessonTitle";
-import { usePreloadedLesson } from "../usePreloadedLesson";
 import { useStackNavigation } from "../useStackNavigation";
 import { MilestoneCard } from "./MilestoneCard";
 import { buildResultsViewModel, type Outcome, type ResultsViewModel } from "./resultsViewModel";
@@ -79,7 +77,6 @@ export const ResultsScreen = memo(function ResultsScreen({
 function ResultsActions({ outcome, nextLessonId }: ResultsViewModel): ReactElement {
   const navigation = useStackNavigation();
   const messages = useMessages(resultsMessages);
-  usePreloadedLesson(useIsShown() ? nextLessonId : undefined);
   return (
     <>
       <Button

@@ -1,8 +1,8 @@
 import { useFocusEffect } from "@react-navigation/native";
 import { useCallback } from "react";
 
-import { scheduleAfterPaint } from "./scheduleAfterPaint";
-import { useStackNavigation } from "./useStackNavigation";
+import { scheduleAfterPaint } from "../shared/scheduleAfterPaint";
+import { useStackNavigation } from "../shared/useStackNavigation";
 
 /** Mounts the Lesson route for `lessonId` in advance, whenever the calling screen gains the focus. */
 export function usePreloadedLesson(lessonId: string | undefined): void {
