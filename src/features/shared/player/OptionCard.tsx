@@ -17,6 +17,11 @@ import type { OptionState } from "./stepViewModel";
 type OptionCardProps = TouchableProps &
   Readonly<{ step: Step; optionIndex: number; state: OptionState; marker?: string }>;
 
+const MARKER_SIZE = 26;
+/** The largest scale at which the marker's line height fits in MARKER_SIZE. */
+const MARKER_MAX_FONT_SCALE = 1.3;
+
+/** The verdict icon replaces `marker` at the same size, so the option does not reflow on Check. */
 export function OptionCard({
   step,
   optionIndex,
@@ -26,16 +31,17 @@ export function OptionCard({
 }: OptionCardProps): ReactElement {
   const styles = useStyles(buildStyles);
   const messages = useMessages(playerMessages);
-  const isCorrect = state === "correct";
+  const isCorrect = state === "correct" || state === "missed";
+  const hasVerdict = isCorrect || state === "incorrect";
   return (
     <Touchable {...touchableProps} style={[styles.card, styles[state]]}>
-      {marker ? <Marker text={marker} isSelected={state === "selected"} /> : null}
-      <OptionContent step={step} optionIndex={optionIndex} />
-      {(isCorrect || state === "incorrect") && (
+      {hasVerdict && (
         <View role="img" aria-label={isCorrect ? messages.rightAnswer : messages.wrongAnswer}>
-          <VerdictIcon isCorrect={isCorrect} />
+          <VerdictIcon isCorrect={isCorrect} size={MARKER_SIZE} />
         </View>
       )}
+      {marker && !hasVerdict ? <Marker text={marker} isSelected={state === "selected"} /> : null}
+      <OptionContent step={step} optionIndex={optionIndex} />
     </Touchable>
   );
 }
@@ -69,7 +75,11 @@ const Marker = memo(function Marker({
   const styles = useStyles(buildStyles);
   return (
     <View aria-hidden style={[styles.marker, isSelected && styles.selectedMarker]}>
-      <AppText variant="smallLabel" color={isSelected ? "onAccent" : "text"}>
+      <AppText
+        variant="smallLabel"
+        color={isSelected ? "onAccent" : "text"}
+        maxFontSizeMultiplier={MARKER_MAX_FONT_SCALE}
+      >
         {text}
       </AppText>
     </View>
@@ -90,11 +100,12 @@ const buildStyles = (palette: Palette) =>
     idle: { borderColor: palette.line, backgroundColor: palette.card },
     selected: { borderColor: palette.accent, backgroundColor: palette.accentTint },
     correct: { borderColor: palette.success, backgroundColor: palette.successTint },
+    missed: { borderColor: palette.success, borderStyle: "dashed", backgroundColor: palette.card },
     incorrect: { borderColor: palette.danger, backgroundColor: palette.dangerTint },
     emptySlot: { borderColor: palette.line, borderStyle: "dashed" },
     marker: {
-      minWidth: 26,
-      minHeight: 26,
+      minWidth: MARKER_SIZE,
+      minHeight: MARKER_SIZE,
       paddingHorizontal: space.xs,
       alignItems: "center",
       justifyContent: "center",

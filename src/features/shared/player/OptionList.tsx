@@ -1,4 +1,5 @@
 import type { ReactElement } from "react";
+import { StyleSheet } from "react-native";
 
 import { AppText } from "../../../components/AppText";
 import { Column, Row } from "../../../components/layout";
@@ -17,11 +18,19 @@ export function OptionList({ title, tone, step, answer }: OptionListProps): Reac
         {title}
       </AppText>
       {answer.map((optionIndex, position) => (
-        <Row key={optionIndex}>
-          {step.type === "order" && <AppText variant="caption">{position + 1}</AppText>}
+        <Row key={optionIndex} style={styles.row}>
+          {step.type === "order" && (
+            <AppText variant="code" color="softText">
+              {position + 1}
+            </AppText>
+          )}
           <OptionContent step={step} optionIndex={optionIndex} />
         </Row>
       ))}
     </Column>
   );
 }
+
+const styles = StyleSheet.create({
+  row: { alignItems: "flex-start" },
+});

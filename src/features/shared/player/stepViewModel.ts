@@ -5,7 +5,8 @@ import { type Answer, isMultiSelect } from "../../../domain/grading";
 
 export type CurrentStep = PlayableItem & Readonly<{ answer: Answer; isAnswered: boolean }>;
 
-export type OptionState = "idle" | "selected" | "correct" | "incorrect";
+/** "missed" is a correct option of a multi-select step that the answer omits. */
+export type OptionState = "idle" | "selected" | "correct" | "missed" | "incorrect";
 
 /** Returns the answer after a tap on `optionIndex`. Only a single-choice step replaces its selection. */
 export function toggleOption(step: Step, answer: Answer, optionIndex: number): Answer {
@@ -30,8 +31,8 @@ export function getOptionState(
       ? "correct"
       : "incorrect";
   }
-  if (step.correct.includes(optionIndex)) return "correct";
-  return isSelected ? "incorrect" : "idle";
+  if (!step.correct.includes(optionIndex)) return isSelected ? "incorrect" : "idle";
+  return isMultiSelect(step) && !isSelected ? "missed" : "correct";
 }
 
 /** The editor's notes on the wrong options in `answer`. */
