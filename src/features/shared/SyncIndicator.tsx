@@ -1,4 +1,5 @@
 import { useFocusEffect } from "@react-navigation/native";
+import CircleAlert from "lucide-react-native/icons/circle-alert";
 import CloudOff from "lucide-react-native/icons/cloud-off";
 import RefreshCw from "lucide-react-native/icons/refresh-cw";
 import X from "lucide-react-native/icons/x";
@@ -39,6 +40,7 @@ function QueueStatus(): ReactElement | null {
     !hasNetworkLink || (outcome?.kind === "failed" && outcome.code === "unreachable");
   if (!isOffline && pendingCount === 0) return null;
 
+  const onlineGlyph = refusedCount > 0 ? CircleAlert : RefreshCw;
   const parts = [
     isOffline && messages.offline,
     waitingCount > 0 && messages.resultsWaiting(waitingCount),
@@ -46,7 +48,7 @@ function QueueStatus(): ReactElement | null {
   ];
   return (
     <Row role="status" gap="sm">
-      <Icon glyph={isOffline ? CloudOff : RefreshCw} size={14} />
+      <Icon glyph={isOffline ? CloudOff : onlineGlyph} size={14} />
       <Column fill>
         <AppText variant="caption">{parts.filter(Boolean).join(" · ")}</AppText>
       </Column>
@@ -68,12 +70,11 @@ function UnreadableResultsNotice(): ReactElement | null {
   }
 
   return (
-    <Row gap="none">
-      <Column fill>
-        <Notice tone="xp" text={messages.resultsUnreadable(unreadableCount)} />
-      </Column>
-      <IconButton glyph={X} label={messages.close} onPress={dismissNotice} edge="end" />
-    </Row>
+    <Notice
+      tone="xp"
+      text={messages.resultsUnreadable(unreadableCount)}
+      trailing={<IconButton glyph={X} label={messages.close} onPress={dismissNotice} edge="end" />}
+    />
   );
 }
 

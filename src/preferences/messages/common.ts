@@ -61,7 +61,7 @@ export const commonMessages = defineMessages({
     resultsRefused: (count) =>
       `No pudimos guardar ${formatCount(count, "resultado")} en tu cuenta. Ese progreso solo vale en este dispositivo.`,
     resultsUnreadable: (count) =>
-      `No pudimos leer ${formatCount(count, "resultado")} de este dispositivo. Puede faltar parte de tu progreso reciente.`,
+      `No pudimos leer ${formatCount(count, "resultado")} de este dispositivo. Puede faltar progreso reciente.`,
     storageFull:
       "Tu dispositivo no tiene espacio. Mantén la app abierta y con conexión hasta que se sincronicen tus resultados.",
     notCachedTitle: "Aún no está en este dispositivo",
