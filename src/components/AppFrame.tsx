@@ -1,7 +1,7 @@
 import { useFonts } from "expo-font";
 import { StatusBar } from "expo-status-bar";
 import type { ReactElement, ReactNode } from "react";
-import { Platform, StyleSheet, View } from "react-native";
+import { Platform, StyleSheet, useWindowDimensions, View } from "react-native";
 import { initialWindowMetrics, SafeAreaProvider } from "react-native-safe-area-context";
 
 import { useLocale, usePalette, useStyles } from "../preferences/preferencesContext";
@@ -20,13 +20,17 @@ export function AppFrame({ children }: Readonly<{ children: ReactNode }>): React
   const styles = useStyles(buildStyles);
   const isDark = usePalette() === darkPalette;
   const locale = useLocale();
+  const isWide = useWindowDimensions().width > MAX_COLUMN_WIDTH;
   return (
     <SafeAreaProvider
       initialMetrics={initialWindowMetrics ?? UNMEASURED_METRICS}
       style={styles.window}
     >
       <StatusBar style={isDark ? "light" : "dark"} />
-      <View {...(Platform.OS === "web" && { lang: locale })} style={styles.column}>
+      <View
+        {...(Platform.OS === "web" && { lang: locale })}
+        style={[styles.column, isWide && styles.borderedColumn]}
+      >
         <FontLoader>{children}</FontLoader>
       </View>
     </SafeAreaProvider>
@@ -44,4 +48,5 @@ const buildStyles = (palette: Palette) =>
   StyleSheet.create({
     window: { backgroundColor: palette.page },
     column: { flex: 1, width: "100%", maxWidth: MAX_COLUMN_WIDTH, alignSelf: "center" },
+    borderedColumn: { borderLeftWidth: 1, borderRightWidth: 1, borderColor: palette.line },
   });

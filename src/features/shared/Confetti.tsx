@@ -3,14 +3,14 @@ import { Animated, StyleSheet, View } from "react-native";
 
 import { useAnimatedNumber } from "../../components/useAnimatedNumber";
 import { createSeededRandom } from "../../domain/random";
-import { usePalette } from "../../preferences/preferencesContext";
+import { darkPalette } from "../../theme/palette";
 
 const PARTICLE_COUNT = 20;
-const PARTICLE_TONES = ["accent", "xp", "premium"] as const;
+// Used in both themes: the light palette is darkened for text contrast, which particles do not need.
+const PARTICLE_COLORS = [darkPalette.accent, darkPalette.xp, darkPalette.premium];
 
 /** Particles that burst outwards to both sides of the parent's centre and stay there. */
 export const Confetti = memo(function Confetti() {
-  const palette = usePalette();
   const progress = useAnimatedNumber(1, { from: 0, durationMs: 900 });
   // Mounts in a later render, so that the score and the rewards are drawn first.
   const isMounted = useDeferredValue(true, false);
@@ -19,7 +19,7 @@ export const Confetti = memo(function Confetti() {
   const random = createSeededRandom("confetti");
   const particleStyles = Array.from({ length: PARTICLE_COUNT }, (_, index) => ({
     height: 5 + random() * 7,
-    backgroundColor: palette[PARTICLE_TONES[index % PARTICLE_TONES.length] ?? "accent"],
+    backgroundColor: PARTICLE_COLORS[index % PARTICLE_COLORS.length],
     transform: [
       { translateX: (index % 2 === 0 ? 1 : -1) * (84 + random() * 56) },
       { translateY: (index / PARTICLE_COUNT - 0.5) * 150 },
