@@ -2,6 +2,7 @@ import ChevronRight from "lucide-react-native/icons/chevron-right";
 import type { ReactElement } from "react";
 
 import { Card } from "./Card";
+import { useIsTextLarge } from "./fontScale";
 import { Icon } from "./Icon";
 import { IconLabel, type IconLabelProps } from "./IconLabel";
 import { Touchable } from "./Touchable";
@@ -10,10 +11,11 @@ type LinkCardProps = IconLabelProps & Readonly<{ onPress: () => void; isDisabled
 
 /** A card that opens another screen. */
 export function LinkCard({ onPress, isDisabled, ...labelProps }: LinkCardProps): ReactElement {
+  const hasChevron = !useIsTextLarge() && !isDisabled;
   return (
     <Touchable onPress={() => onPress()} disabled={isDisabled}>
       <Card>
-        <IconLabel trailing={!isDisabled && <Icon glyph={ChevronRight} />} {...labelProps} />
+        <IconLabel trailing={hasChevron && <Icon glyph={ChevronRight} />} {...labelProps} />
       </Card>
     </Touchable>
   );

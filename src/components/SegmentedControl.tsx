@@ -22,7 +22,7 @@ export function SegmentedControl<Value extends string>(
   props: SegmentedControlProps<Value>,
 ): ReactElement {
   const styles = useStyles(buildStyles);
-  const paddingHorizontal = useIsTextLarge() ? space.xs : space.md;
+  const paddingHorizontal = useIsTextLarge() && !props.isCompact ? space.xs : space.md;
   return (
     <View role="radiogroup" aria-label={props.label} style={styles.group}>
       {(Object.keys(props.segments) as Value[]).map((value) => {

@@ -81,7 +81,7 @@ export function Sheet({ title, onClose, children, isTall }: SheetProps): ReactEl
       }}
     >
       <Row style={styles.titleRow}>
-        <Column fill>
+        <Column fill style={styles.title}>
           <AppText role="heading" variant="heading" maxFontSizeMultiplier={HEADER_MAX_FONT_SCALE}>
             {title}
           </AppText>
@@ -124,5 +124,6 @@ const buildStyles = (palette: Palette) =>
     tallBody: { flex: 1 },
     dragHandle: { backgroundColor: palette.line },
     titleRow: { paddingHorizontal: space.gutter },
+    title: { paddingVertical: space.sm },
     content: { gap: space.lg, padding: space.gutter, paddingTop: space.sm },
   });

@@ -1,9 +1,10 @@
 import Check from "lucide-react-native/icons/check";
 import Lock from "lucide-react-native/icons/lock";
 import type { ReactElement, ReactNode, Ref } from "react";
-import { StyleSheet, View } from "react-native";
+import { StyleSheet, useWindowDimensions, View } from "react-native";
 
 import { AppText } from "../../components/AppText";
+import { MaxFontScaleContext } from "../../components/fontScale";
 import { Icon } from "../../components/Icon";
 import type { AccessStatus } from "../../domain/unlocking";
 import { pathMessages } from "../../preferences/messages/path";
@@ -31,6 +32,7 @@ export function PipeSegment({
 }: PipeSegmentProps): ReactElement {
   const styles = useStyles(buildStyles);
   const { statuses } = useMessages(pathMessages);
+  const maxFontScale = useWindowDimensions().width / MIN_WIDTH_WITH_RAIL;
   return (
     <View ref={ref} role="listitem" style={styles.segment}>
       <View style={styles.rail}>
@@ -52,12 +54,16 @@ export function PipeSegment({
         </View>
         {!isLast && <View style={[styles.connector, status === "completed" && styles.completed]} />}
       </View>
-      <View style={styles.content}>{children}</View>
+      <View style={styles.content}>
+        <MaxFontScaleContext value={maxFontScale}>{children}</MaxFontScaleContext>
+      </View>
     </View>
   );
 }
 
 const NODE_SIZE = 40;
+/** The window width, per unit of font scale, at which long words fit beside the rail. */
+const MIN_WIDTH_WITH_RAIL = 215;
 
 const buildStyles = (palette: Palette) =>
   StyleSheet.create({

@@ -52,7 +52,7 @@ export const premiumMessages = defineMessages({
     activeTitle: "Ya tienes Premium",
     activeIntro: "Funciona en cualquier dispositivo donde inicies sesión.",
     sandboxIntro: (date) => `Es una compra de prueba. Termina el ${date}.`,
-    specializationsTitle: "Especializaciones completas",
+    specializationsTitle: "Cada especialización completa",
     specializationsDetail: (lessonCount) =>
       `${formatCount(lessonCount, "lección", "lecciones")} más, con preguntas y tarjetas`,
     quizzesTitle: "Quizzes ilimitados",
