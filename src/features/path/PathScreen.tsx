@@ -1,6 +1,6 @@
 import { useIsFocused } from "@react-navigation/native";
 import Route from "lucide-react-native/icons/route";
-import { type ReactElement, useEffect, useRef, useState } from "react";
+import { type ReactElement, useDeferredValue, useEffect, useRef, useState } from "react";
 import { type ScrollView, View } from "react-native";
 
 import { Screen } from "../../components/Screen";
@@ -29,6 +29,9 @@ export function PathScreen(): ReactElement {
   const lastScrollTargetRef = useRef<string | null>(null);
   const scrollTarget = `${trackKind}/${view.nextLesson?.unitAccess.unit.id}`;
   const tracks = view.path.filter(({ track }) => track.kind === trackKind);
+  // Tracks beyond the current one and the next start out of view, so they mount in a later render.
+  const currentTrackIndex = tracks.findIndex((access) => access === view.nextLesson?.trackAccess);
+  const mountedTrackCount = useDeferredValue(Infinity, Math.max(0, currentTrackIndex) + 2);
 
   useEffect(() => {
     if (!isFocused || !listRef.current || lastScrollTargetRef.current === scrollTarget) return;
@@ -59,7 +62,7 @@ export function PathScreen(): ReactElement {
       }
     >
       <View ref={listRef} collapsable={false}>
-        {tracks.map((trackAccess) => (
+        {tracks.slice(0, mountedTrackCount).map((trackAccess) => (
           <TrackSection
             key={trackAccess.track.id}
             view={view}
