@@ -53,14 +53,16 @@ test("number keys choose an option and Enter checks it", async ({ page }) => {
   await expect(page.getByRole("alert")).toContainText(/Correct|Not quite/);
 });
 
-test("Enter moves on by exactly one step", async ({ page }) => {
+test("Enter on a resumed step moves on by exactly one step", async ({ page }) => {
   await startAsLearner(page);
   await getButton(page, "Continue lesson").click();
   const [explainStep, orderStep] = (await readLesson("f1-1")).steps;
   await playSteps(page, [explainStep]);
   await selectAnswer(page, orderStep);
   await tapCheck(page);
-  await page.getByRole("alert").waitFor();
+  await page.reload();
+  await getButton(page, "Continue lesson").click();
+  await getButton(page, "Continue").click({ trial: true });
   await page.keyboard.press("Enter");
   await expect(getText(page, "3 / 6")).toBeVisible();
 });
@@ -90,10 +92,20 @@ test("killing the app keeps the step and its first answer", async ({ page }) => 
   await expect(page.getByRole("alert")).toContainText("Not quite");
 });
 
+test("a resumed step scrolls its options clear of the feedback", async ({ page }) => {
+  await page.setViewportSize({ width: 320, height: 640 });
+  await selectAnswer(page, await openFirstChoiceStep(page), false);
+  await tapCheck(page);
+  await page.reload();
+  await expect(page.getByText("Not quite")).toBeAttached();
+  await getButton(page, "Continue lesson").click();
+  await expect(page.getByRole("radio").last()).toBeInViewport({ ratio: 1 });
+});
+
 test("under 70% Results offers a retry that starts from the first step", async ({ page }) => {
   await startAsLearner(page);
   await playNextLesson(page, "f1-1", { wrongCount: 2 });
-  await expect(getHeading(page, "Almost there")).toBeVisible();
+  await expect(getHeading(page, "Worth another try")).toBeVisible();
   await expect(getText(page, "0 of 4 lessons")).toBeVisible();
   await getButton(page, "Try the lesson again").click();
   await expect(getHeading(page, "Data travels in stages")).toBeVisible();

@@ -1,5 +1,5 @@
 import { describe, expect, jest, test } from "@jest/globals";
-import { act, screen } from "@testing-library/react-native";
+import { act, isHiddenFromAccessibility, screen, within } from "@testing-library/react-native";
 import { AccessibilityInfo } from "react-native";
 
 import { playerMessages } from "../../src/preferences/messages/player";
@@ -27,9 +27,13 @@ async function selectCorrectOrder() {
   await selectOptions(step, step.correct);
 }
 
-/** Clicks the last control with `role` as a hardware keyboard does, which ignores pointerEvents. */
-async function clickHiddenControl(role: string, name?: string) {
-  const control = screen.getAllByRole(role, { name, includeHiddenElements: true }).at(-1)!;
+/** Clicks a hidden control with `role` as a hardware keyboard does, which ignores pointerEvents. */
+async function clickHiddenControl(role: string, text: string) {
+  const options = { includeHiddenElements: true };
+  const control = screen
+    .getAllByRole(role, options)
+    .filter((element) => isHiddenFromAccessibility(element))
+    .find((element) => within(element).queryByText(text, options))!;
   await act(async () => control.props.onClick({ nativeEvent: {} }));
 }
 
@@ -78,7 +82,7 @@ test("the Check button of the prerendered step does not grade the current one", 
   await launchApp();
   await pressControls("Continue lesson");
   await playSteps(steps.slice(0, -2));
-  await clickHiddenControl("radio");
+  await clickHiddenControl("radio", "A");
   await clickHiddenControl("button", "Check");
   expect(screen.getByRole("button", { name: "Check" })).toBeDisabled();
 });

@@ -5,7 +5,7 @@ export const resultsMessages = defineMessages({
     headlines: {
       lessonPerfect: "Perfect lesson",
       lessonPassed: "Lesson complete",
-      lessonFailed: "Almost there",
+      lessonFailed: "Worth another try",
       quizPerfect: "Perfect quiz",
       quizFinished: "Quiz complete",
       placementPassed: "You passed",
@@ -47,7 +47,7 @@ export const resultsMessages = defineMessages({
     headlines: {
       lessonPerfect: "Lección perfecta",
       lessonPassed: "Lección completada",
-      lessonFailed: "Ya casi",
+      lessonFailed: "Merece otro intento",
       quizPerfect: "Quiz perfecto",
       quizFinished: "Quiz completado",
       placementPassed: "Aprobaste",

@@ -1,4 +1,4 @@
-import { memo } from "react";
+import { memo, useEffect, useRef } from "react";
 import { ScrollView, useWindowDimensions, View } from "react-native";
 
 import { AutoFocusText } from "../../../components/AutoFocusText";
@@ -8,6 +8,7 @@ import { MaxFontScaleContext } from "../../../components/fontScale";
 import { Column, Row } from "../../../components/layout";
 import { Markdown } from "../../../components/markdown/Markdown";
 import { PinnedFooter } from "../../../components/PinnedFooter";
+import { useIsShown } from "../../../components/shownContext";
 import { useLocalizer } from "../../../components/useLocalizer";
 import type { PlayableItem } from "../../../content/playableItem";
 import type { Answer } from "../../../domain/grading";
@@ -36,6 +37,13 @@ export const Feedback = memo(function Feedback({
   const messages = useMessages(playerMessages);
   const localize = useLocalizer();
   const maxHeight = useWindowDimensions().height * MAX_HEIGHT_FRACTION;
+  const scrollRef = useRef<ScrollView>(null);
+  const isShown = useIsShown();
+
+  // iOS has no persistent scroll bar to show that a long explanation continues.
+  useEffect(() => {
+    if (isShown) scrollRef.current?.flashScrollIndicators();
+  }, [isShown]);
 
   const tone = isCorrect ? "success" : "danger";
   const verdict = isCorrect ? messages.correct : messages.incorrect;

@@ -4,6 +4,7 @@ import { type ScrollView, StyleSheet } from "react-native";
 import { Button } from "../../../components/Button";
 import { PinnedFooter } from "../../../components/PinnedFooter";
 import { Prerendered } from "../../../components/Prerendered";
+import { useIsShown } from "../../../components/shownContext";
 import { type Answer, isAnswerComplete, isAnswerCorrect } from "../../../domain/grading";
 import { commonMessages } from "../../../preferences/messages/common";
 import { playerMessages } from "../../../preferences/messages/player";
@@ -26,6 +27,7 @@ export function StepFooter({
   const checkLabel = useMessages(playerMessages).check;
   const continueLabel = useMessages(commonMessages).continue;
   const isMotionReduced = useReducedMotion();
+  const isShown = useIsShown();
   const response = useResponse({ run, item });
   const isChecked = response !== undefined;
   const deferredAnswer = useDeferredValue(answer);
@@ -33,9 +35,9 @@ export function StepFooter({
 
   // The feedback makes the footer taller, which would otherwise cover the marked options.
   useEffect(() => {
-    if (!isChecked) return undefined;
+    if (!isChecked || !isShown) return undefined;
     return scheduleAfterPaint(() => scrollRef.current?.scrollToEnd({ animated: !isMotionReduced }));
-  }, [isChecked, isMotionReduced, scrollRef]);
+  }, [isChecked, isShown, isMotionReduced, scrollRef]);
 
   if (item.step.type === "explain") {
     return (
