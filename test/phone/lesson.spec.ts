@@ -1,6 +1,6 @@
 import { describe, expect, jest, test } from "@jest/globals";
 import { act, isHiddenFromAccessibility, screen, within } from "@testing-library/react-native";
-import { AccessibilityInfo } from "react-native";
+import { AccessibilityInfo, ScrollView } from "react-native";
 
 import { playerMessages } from "../../src/preferences/messages/player";
 import { getHeading, pressControls } from "./support/interactions";
@@ -75,6 +75,11 @@ test("the feedback opens the report sheet", async () => {
 test("the prerendered feedback is hidden from screen readers before Check", async () => {
   await selectCorrectOrder();
   expect(screen.getByText("Correct", { includeHiddenElements: true })).not.toBeVisible();
+});
+
+test("the feedback flashes its scroll bar when it is shown", async () => {
+  await submitIncorrectOrder();
+  expect(ScrollView.prototype.flashScrollIndicators).toHaveBeenCalledTimes(1);
 });
 
 test("the Check button of the prerendered step does not grade the current one", async () => {

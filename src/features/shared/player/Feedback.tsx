@@ -67,7 +67,12 @@ export const Feedback = memo(function Feedback({
           </Column>
           <ReportButton subject={{ kind: "question", ref: itemRef }} />
         </Row>
-        <ScrollView tabIndex={0} persistentScrollbar style={{ maxHeight, marginBottom: space.xs }}>
+        <ScrollView
+          ref={scrollRef}
+          tabIndex={0}
+          persistentScrollbar
+          style={{ maxHeight, marginBottom: space.xs }}
+        >
           {/* The explanation scrolls, so it is exempt from the footer's limit. */}
           <MaxFontScaleContext value={MAX_FONT_SCALE}>
             <Column gap="sm">
