@@ -21,7 +21,7 @@ module.exports = function buildExpoConfig({ projectRoot }) {
     name: "Pipewise",
     slug: "pipewise",
     description: "Data engineering, five minutes a day.",
-    version: "1.0.0",
+    version: "1.1.0",
     platforms: ["ios", "android", "web"],
     orientation: "portrait",
     userInterfaceStyle: "automatic",
