@@ -20,13 +20,8 @@ export function Column({ gap = "md", fill, style, ...props }: ColumnProps): Reac
   return <View {...props} style={[gapStyles[gap], fill && styles.fill, style]} />;
 }
 
-export function Row({ gap = "md", fill, spread, style, ...props }: RowProps): ReactElement {
-  return (
-    <View
-      {...props}
-      style={[gapStyles[gap], fill && styles.fill, styles.row, spread && styles.spread, style]}
-    />
-  );
+export function Row({ spread, style, ...props }: RowProps): ReactElement {
+  return <Column {...props} style={[styles.row, spread && styles.spread, style]} />;
 }
 
 const styles = StyleSheet.create({

@@ -21,7 +21,7 @@ export function createDeviceServices(): DeviceServices {
     },
     reminders: createDeviceReminders(),
     isOnline: observeNetwork(),
-    createId: () => randomUUID(),
+    createId: randomUUID,
     getLanguageTag: () => getLocales()[0].languageTag,
     playHaptic,
     watchForeground(onForeground) {
