@@ -11,7 +11,7 @@ export function getEntriesPath(groupId: string): string {
   return `${getGroupPath(groupId)}/entries`;
 }
 
-export function getEntryPath({ groupId, slot }: Slot): string {
+export function getEntryPath({ groupId, slot }: Pick<Slot, "groupId" | "slot">): string {
   return `${getEntriesPath(groupId)}/${slot}`;
 }
 

@@ -15,6 +15,7 @@ import {
 import { getUserPaths } from "../../../src/domain/userPaths";
 import type { CoreDependencies } from "../coreDependencies";
 import { parseSnapshot } from "../parseSnapshot";
+import { readSnapshots } from "../readSnapshots";
 import { createRefusal } from "../refusal";
 import { isAlreadyExistsError } from "./slots";
 import { getRevision, type Verification } from "./verifyNextResults";
@@ -56,12 +57,15 @@ async function writeSubmission(
   { uid, membership, verification, newSlot }: Submission,
 ): Promise<CommitOutcome> {
   const { previousRev, rev, ledger, verifiedXp } = verification;
-  const [userSnapshot, ledgerSnapshot, membershipSnapshot, newGroupSnapshot] = await Promise.all([
-    transaction.get(firestore.doc(getUserPaths(uid).user)),
-    transaction.get(firestore.doc(getLedgerPath(uid))),
-    transaction.get(firestore.doc(getMembershipPath(uid))),
-    newSlot && transaction.get(firestore.doc(getGroupPath(newSlot.groupId))),
-  ]);
+  const [userSnapshot, ledgerSnapshot, membershipSnapshot, newGroupSnapshot] = await readSnapshots(
+    transaction,
+    [
+      firestore.doc(getUserPaths(uid).user),
+      firestore.doc(getLedgerPath(uid)),
+      firestore.doc(getMembershipPath(uid)),
+      ...(newSlot ? [firestore.doc(getGroupPath(newSlot.groupId))] : []),
+    ],
+  );
   // Reading the user in the transaction orders this commit against a deletion or a rename.
   if (!userSnapshot.exists || userSnapshot.get("deletionRequestedAt")) {
     throw createRefusal("account-deleted", "permission-denied");

@@ -2,6 +2,7 @@ import type { DocumentReference, Firestore, Transaction } from "firebase-admin/f
 
 import { getMembershipPath } from "../../../src/domain/leaguePaths";
 import type { CoreDependencies } from "../coreDependencies";
+import { readSnapshots } from "../readSnapshots";
 
 const REPORT_PAGE_SIZE = 200;
 
@@ -39,7 +40,11 @@ async function lockEntries(
   uid: string,
 ): Promise<DocumentReference[]> {
   const { docs } = await firestore.collectionGroup("entries").where("userId", "==", uid).get();
-  const snapshots = await Promise.all(docs.map(({ ref }) => transaction.get(ref)));
+  if (docs.length === 0) return [];
+  const snapshots = await readSnapshots(
+    transaction,
+    docs.map(({ ref }) => ref),
+  );
   return snapshots.filter((snapshot) => snapshot.get("userId") === uid).map(({ ref }) => ref);
 }
 

@@ -12,6 +12,7 @@ import {
 } from "../../../src/domain/league";
 import { getEntryPath, getGroupPath, getMembershipPath } from "../../../src/domain/leaguePaths";
 import { parseSnapshot } from "../parseSnapshot";
+import { readSnapshots } from "../readSnapshots";
 import { SLOT_NUMBERS } from "./slots";
 
 const GroupSchema = v.object({ weekId: LocalDateSchema, tier: TierSchema, settled: v.boolean() });
@@ -21,16 +22,18 @@ const GroupSchema = v.object({ weekId: LocalDateSchema, tier: TierSchema, settle
  * are deleted, so a learner never has more than one and no past week keeps a name.
  */
 export async function settleGroup(firestore: Firestore, groupId: string): Promise<void> {
+  const groupRef = firestore.doc(getGroupPath(groupId));
+  // Reading by id locks only these slots, so groups settle in parallel without contention.
+  const slotRefs = SLOT_NUMBERS.map((slot) => firestore.doc(getEntryPath({ groupId, slot })));
   await firestore.runTransaction(async (transaction) => {
-    const groupSnapshot = await transaction.get(firestore.doc(getGroupPath(groupId)));
+    const [groupSnapshot, ...slotSnapshots] = await readSnapshots(transaction, [
+      groupRef,
+      ...slotRefs,
+    ]);
     const { weekId, tier, settled } = v.parse(GroupSchema, groupSnapshot.data());
     if (settled) return;
 
-    // Reading by id locks only these slots, so groups settle in parallel without contention.
-    const slotRefs = SLOT_NUMBERS.map((slot) =>
-      firestore.doc(getEntryPath({ weekId, groupId, slot })),
-    );
-    const takenSlots = (await transaction.getAll(...slotRefs)).filter(({ exists }) => exists);
+    const takenSlots = slotSnapshots.filter(({ exists }) => exists);
     const entries = takenSlots.flatMap((slot) => parseSnapshot(slot, LeagueEntrySchema) ?? []);
     rankEntries(entries).forEach(({ userId, weeklyXp }, index) => {
       const rank = index + 1;
@@ -43,6 +46,6 @@ export async function settleGroup(firestore: Firestore, groupId: string): Promis
       transaction.set(firestore.doc(getMembershipPath(userId)), membership);
     });
     for (const { ref } of takenSlots) transaction.delete(ref);
-    transaction.update(groupSnapshot.ref, { settled: true });
+    transaction.update(groupRef, { settled: true });
   });
 }

@@ -1,6 +1,7 @@
 import { millisecondsInHour } from "date-fns/constants";
 import type { DocumentSnapshot } from "firebase-admin/firestore";
 
+import { readSnapshots } from "../readSnapshots";
 import { createRefusal } from "../refusal";
 import { getSignInRef, type SignInDependencies } from "./signInCodes";
 
@@ -14,10 +15,11 @@ export async function reserveSend(
   callerIp: string | undefined,
 ): Promise<void> {
   const now = dependencies.getNow();
+  const emailRef = getSignInRef(dependencies, email);
+  const ipRefs = callerIp ? [getSignInRef(dependencies, callerIp)] : [];
   await dependencies.firestore.runTransaction(async (transaction) => {
-    const emailSnapshot = await transaction.get(getSignInRef(dependencies, email));
-    if (callerIp) {
-      const ipSnapshot = await transaction.get(getSignInRef(dependencies, callerIp));
+    const [emailSnapshot, ipSnapshot] = await readSnapshots(transaction, [emailRef, ...ipRefs]);
+    if (ipSnapshot) {
       transaction.set(ipSnapshot.ref, countSend(ipSnapshot, MAX_HOURLY_SENDS_PER_IP, now));
     }
     const emailSends = countSend(emailSnapshot, MAX_HOURLY_SENDS_PER_EMAIL, now);

@@ -4,8 +4,8 @@ import * as v from "valibot";
 import { parseSignInCode } from "../../../src/domain/signInInput";
 import { closeAccount, hasDeletionMark } from "../account/closeAccount";
 import { type Callable, definePublicCallable } from "../defineCallable";
-import { parseSnapshot } from "../parseSnapshot";
 import { createRefusal } from "../refusal";
+import { updateAllowance } from "../updateAllowance";
 import {
   computeKeyedHash,
   getSignInRef,
@@ -17,10 +17,11 @@ import {
 const MAX_ATTEMPTS = 5;
 
 const InputSchema = v.object({ email: TypedTextSchema, code: TypedTextSchema });
+// A missing document and a redeemed code both parse to a `codeHash` of null.
 const StoredCodeSchema = v.object({
-  codeHash: v.string(),
-  codeExpiresAt: v.number(),
-  attemptCount: v.number(),
+  codeHash: v.nullish(v.string(), null),
+  codeExpiresAt: v.optional(v.number(), 0),
+  attemptCount: v.optional(v.number(), 0),
 });
 
 type Redemption = "accepted" | "code-expired" | "code-incorrect" | "too-many-attempts";
@@ -40,23 +41,21 @@ export function createVerifySignInCode(
   });
 }
 
-/** Returns the outcome instead of throwing, because a throw would roll back the attempt count. */
+/** Resolves only after the attempt is stored, so simultaneous attempts cannot exceed the limit. */
 function redeemCode(
   dependencies: SignInDependencies,
   email: string,
   code: string,
 ): Promise<Redemption> {
   const codeRef = getSignInRef(dependencies, email);
-  return dependencies.firestore.runTransaction(async (transaction) => {
-    const stored = parseSnapshot(await transaction.get(codeRef), StoredCodeSchema);
-    if (!stored || dependencies.getNow() >= stored.codeExpiresAt) return "code-expired";
-    if (stored.attemptCount >= MAX_ATTEMPTS) return "too-many-attempts";
+  return updateAllowance(codeRef, StoredCodeSchema, async (stored) => {
+    const isExpired = stored.codeHash === null || dependencies.getNow() >= stored.codeExpiresAt;
+    if (isExpired) return { outcome: "code-expired" };
+    if (stored.attemptCount >= MAX_ATTEMPTS) return { outcome: "too-many-attempts" };
     if (stored.codeHash === computeKeyedHash(dependencies, `${email} ${code}`)) {
-      transaction.update(codeRef, { codeHash: null });
-      return "accepted";
+      return { outcome: "accepted", changes: { codeHash: null } };
     }
-    transaction.update(codeRef, { attemptCount: stored.attemptCount + 1 });
-    return "code-incorrect";
+    return { outcome: "code-incorrect", changes: { attemptCount: stored.attemptCount + 1 } };
   });
 }
 
