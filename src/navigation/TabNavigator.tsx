@@ -1,4 +1,10 @@
-import { TabRouter, useNavigationBuilder } from "@react-navigation/native";
+import {
+  createNavigatorFactory,
+  type NavigatorTypeBagBase,
+  TabRouter,
+  type TypedNavigator,
+  useNavigationBuilder,
+} from "@react-navigation/native";
 import { type ReactElement, type ReactNode, useDeferredValue, useState } from "react";
 
 import { Layer } from "../components/Layer";
@@ -7,8 +13,12 @@ import { ShownContext } from "../components/shownContext";
 import type { TabRoutes } from "./routes";
 import { TabStrip } from "./TabStrip";
 
+type TabsTypeBag = NavigatorTypeBagBase & { ParamList: TabRoutes };
+
+export const Tabs: TypedNavigator<TabsTypeBag> = createNavigatorFactory(TabNavigator)();
+
 /** Mounts each tab at its first visit and keeps it mounted. Android's Back returns to the first. */
-export function TabNavigator({ children }: Readonly<{ children: ReactNode }>): ReactElement {
+function TabNavigator({ children }: Readonly<{ children: ReactNode }>): ReactElement {
   const { state, descriptors, navigation, render } = useNavigationBuilder(TabRouter, { children });
   const [visitedIndexes, setVisitedIndexes] = useState([state.index]);
   if (!visitedIndexes.includes(state.index)) setVisitedIndexes([...visitedIndexes, state.index]);

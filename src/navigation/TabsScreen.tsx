@@ -1,11 +1,8 @@
-import { createNavigatorFactory } from "@react-navigation/native";
 import type { ReactElement } from "react";
 
 import { HomeScreen } from "../features/home/HomeScreen";
 import { DeferredScreen } from "./DeferredScreen";
-import { TabNavigator } from "./TabNavigator";
-
-const Tabs = createNavigatorFactory(TabNavigator)();
+import { Tabs } from "./TabNavigator";
 
 export function TabsScreen(): ReactElement {
   return (
