@@ -42,7 +42,15 @@ test("a premium article shows the upgrade prompt instead of its body", async ({ 
   await getButton(page, /min read Premium$/)
     .first()
     .click();
-  await expect(getText(page, "Keep reading with Premium")).toBeVisible();
-  await expect(getButton(page, "See Premium")).toBeVisible();
+  await expect(getText(page, "This is a Premium Deep Dive")).toBeVisible();
   await expect(page.getByRole("table")).toHaveCount(0);
+});
+
+test("Keep reading opens the upgrade sheet, which leads to Premium", async ({ page }) => {
+  await openSqlArticles(page, 3);
+  await getButton(page, FREE_ARTICLE_TITLE).click();
+  await getButton(page, "Keep reading").click();
+  await expect(page.getByRole("dialog")).toContainText("You get more on Monday.");
+  await getButton(page, "See Premium").click();
+  await expect(getButton(page, /^Restore/)).toBeVisible();
 });

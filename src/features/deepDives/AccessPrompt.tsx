@@ -1,6 +1,6 @@
 import BookOpen from "lucide-react-native/icons/book-open";
 import Crown from "lucide-react-native/icons/crown";
-import type { ReactElement } from "react";
+import { type ReactElement, useState } from "react";
 
 import { Button } from "../../components/Button";
 import { IconLabel } from "../../components/IconLabel";
@@ -8,9 +8,8 @@ import { Column } from "../../components/layout";
 import { Notice } from "../../components/Notice";
 import { commonMessages } from "../../preferences/messages/common";
 import { deepDivesMessages } from "../../preferences/messages/deepDives";
-import { upgradeMessages } from "../../preferences/messages/upgrade";
 import { useMessages } from "../../preferences/preferencesContext";
-import { useStackNavigation } from "../shared/useStackNavigation";
+import { UpgradeSheet } from "../shared/UpgradeSheet";
 import type { ArticleReaderState } from "./useArticleReader";
 
 /** The footer under an article's preview: what keeps the rest closed, and the action that opens it. */
@@ -45,12 +44,19 @@ export function AccessPrompt({ reader }: Readonly<{ reader: ArticleReaderState }
 }
 
 function UpgradePrompt({ title, body }: Readonly<{ title: string; body: string }>): ReactElement {
-  const navigation = useStackNavigation();
-  const { seePremium } = useMessages(upgradeMessages);
+  const messages = useMessages(deepDivesMessages);
+  const [isSheetOpen, setIsSheetOpen] = useState(false);
   return (
     <Column>
-      <IconLabel glyph={Crown} tone="premium" title={title} detail={body} />
-      <Button label={seePremium} onPress={() => navigation.navigate("Premium")} />
+      <IconLabel glyph={Crown} tone="premium" title={title} />
+      <Button label={messages.keepReading} onPress={() => setIsSheetOpen(true)} />
+      {isSheetOpen && (
+        <UpgradeSheet
+          title={messages.upgradeTitle}
+          body={body}
+          onClose={() => setIsSheetOpen(false)}
+        />
+      )}
     </Column>
   );
 }

@@ -25,7 +25,9 @@ export const deepDivesMessages = defineMessages({
     errors: {
       unreachable: "This article isn't downloaded yet. Connect to the internet to get it.",
     },
-    premiumTitle: "Keep reading with Premium",
+    keepReading: "Keep reading",
+    upgradeTitle: "Keep reading with Premium",
+    premiumTitle: "This is a Premium Deep Dive",
     premiumBody: "Every Deep Dive, with no weekly limit.",
     limitTitle: `You've used this week's ${FREE_WEEKLY_ARTICLES} Deep Dives`,
     limitBody: "You get more on Monday. Premium has no limit.",
@@ -57,7 +59,9 @@ export const deepDivesMessages = defineMessages({
     errors: {
       unreachable: "Este artículo aún no está descargado. Conéctate a internet para obtenerlo.",
     },
-    premiumTitle: "Sigue leyendo con Premium",
+    keepReading: "Seguir leyendo",
+    upgradeTitle: "Sigue leyendo con Premium",
+    premiumTitle: "Este Deep Dive es Premium",
     premiumBody: "Todos los Deep Dives, sin límite semanal.",
     limitTitle: `Ya usaste los ${FREE_WEEKLY_ARTICLES} Deep Dives de esta semana`,
     limitBody: "El lunes tendrás más. Premium no tiene límite.",
