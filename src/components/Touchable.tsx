@@ -1,10 +1,11 @@
-import type { ReactElement } from "react";
+import type { ReactElement, Ref } from "react";
 import {
   Platform,
   Pressable,
   type PressableProps,
   type StyleProp,
   StyleSheet,
+  type View,
   type ViewStyle,
 } from "react-native";
 
@@ -12,7 +13,7 @@ import { MIN_TARGET_SIZE, PRESSED_OPACITY } from "../theme/tokens";
 import { useIsShown } from "./shownContext";
 
 export type TouchableProps = Omit<PressableProps, "style"> &
-  Readonly<{ style?: StyleProp<ViewStyle> }>;
+  Readonly<{ style?: StyleProp<ViewStyle>; ref?: Ref<View> }>;
 
 /** A Pressable with the minimum target size and a pressed state. Its role defaults to "button". */
 export function Touchable({ style, ...props }: TouchableProps): ReactElement {

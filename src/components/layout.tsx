@@ -1,4 +1,4 @@
-import type { ReactElement } from "react";
+import type { ReactElement, Ref } from "react";
 import { StyleSheet, View, type ViewProps } from "react-native";
 
 import { space } from "../theme/tokens";
@@ -8,6 +8,7 @@ type ColumnProps = ViewProps &
     gap?: keyof typeof space | "none";
     /** Takes the space that its siblings leave. */
     fill?: boolean;
+    ref?: Ref<View>;
   }>;
 
 type RowProps = ColumnProps &

@@ -2,6 +2,7 @@ import { describe, expect, jest, test } from "@jest/globals";
 import { act, isHiddenFromAccessibility, screen, within } from "@testing-library/react-native";
 import { AccessibilityInfo, ScrollView } from "react-native";
 
+import { getPlainText, parseMarkdown } from "../../src/content/markdown";
 import { playerMessages } from "../../src/preferences/messages/player";
 import { getHeading, pressControls } from "./support/interactions";
 import { launchApp } from "./support/launchApp";
@@ -75,6 +76,13 @@ test("the feedback opens the report sheet", async () => {
 test("the prerendered feedback is hidden from screen readers before Check", async () => {
   await selectCorrectOrder();
   expect(screen.getByText("Correct", { includeHiddenElements: true })).not.toBeVisible();
+});
+
+test("a screen reader reads the explanation as the verdict's hint", async () => {
+  const step = await openOrderStep();
+  await submitAnswer(step, step.correct);
+  const explanation = getPlainText(parseMarkdown(step.explanation.en));
+  expect(screen.getByHintText(explanation)).toHaveTextContent("Correct");
 });
 
 test("the feedback flashes its scroll bar when it is shown", async () => {

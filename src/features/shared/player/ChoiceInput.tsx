@@ -1,4 +1,5 @@
-import type { ReactElement } from "react";
+import type { ReactElement, Ref } from "react";
+import type { View } from "react-native";
 
 import { Column } from "../../../components/layout";
 import type { Step } from "../../../content/stepSchema";
@@ -14,6 +15,8 @@ export type AnswerInputProps = Readonly<{
   /** Undefined until the answer is checked. */
   isCorrect: boolean | undefined;
   onToggle: (optionIndex: number) => void;
+  /** Receives the topmost option in `answer`. */
+  firstSelectedRef?: Ref<View>;
 }>;
 
 export function ChoiceInput({
@@ -22,13 +25,16 @@ export function ChoiceInput({
   answer,
   isCorrect,
   onToggle,
+  firstSelectedRef,
 }: AnswerInputProps): ReactElement {
   const allowsSeveral = isMultiSelect(step);
+  const firstSelectedIndex = displayOrder.find((optionIndex) => answer.includes(optionIndex));
   return (
     <Column role={allowsSeveral ? "group" : "radiogroup"} gap="sm">
       {displayOrder.map((optionIndex, position) => (
         <OptionCard
           key={optionIndex}
+          ref={optionIndex === firstSelectedIndex ? firstSelectedRef : undefined}
           role={allowsSeveral ? "checkbox" : "radio"}
           aria-checked={answer.includes(optionIndex)}
           step={step}

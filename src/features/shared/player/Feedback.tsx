@@ -10,6 +10,7 @@ import { Markdown } from "../../../components/markdown/Markdown";
 import { PinnedFooter } from "../../../components/PinnedFooter";
 import { useIsShown } from "../../../components/shownContext";
 import { useLocalizer } from "../../../components/useLocalizer";
+import { getPlainText, parseMarkdown } from "../../../content/markdown";
 import type { PlayableItem } from "../../../content/playableItem";
 import type { Answer } from "../../../domain/grading";
 import { commonMessages } from "../../../preferences/messages/common";
@@ -61,7 +62,11 @@ export const Feedback = memo(function Feedback({
         <Row gap="sm">
           <VerdictIcon isCorrect={isCorrect} size={24} />
           <Column fill>
-            <AutoFocusText variant="heading" color={tone}>
+            <AutoFocusText
+              variant="heading"
+              color={tone}
+              accessibilityHint={getPlainText(parseMarkdown(summary))}
+            >
               {verdict}
             </AutoFocusText>
           </Column>

@@ -20,6 +20,7 @@ export function OrderInput({
   answer,
   isCorrect,
   onToggle,
+  firstSelectedRef,
 }: AnswerInputProps): ReactElement {
   const styles = useStyles(buildStyles);
   const messages = useMessages(playerMessages);
@@ -36,6 +37,7 @@ export function OrderInput({
     return (
       <OptionCard
         key={optionIndex}
+        ref={optionIndex === answer[0] ? firstSelectedRef : undefined}
         step={step}
         optionIndex={optionIndex}
         marker={marker}

@@ -1,43 +1,26 @@
-import { type ReactElement, type RefObject, useDeferredValue, useEffect } from "react";
-import { type ScrollView, StyleSheet } from "react-native";
+import { type ReactElement, useDeferredValue } from "react";
+import { StyleSheet } from "react-native";
 
 import { Button } from "../../../components/Button";
 import { PinnedFooter } from "../../../components/PinnedFooter";
 import { Prerendered } from "../../../components/Prerendered";
-import { useIsShown } from "../../../components/shownContext";
 import { type Answer, isAnswerComplete, isAnswerCorrect } from "../../../domain/grading";
 import { commonMessages } from "../../../preferences/messages/common";
 import { playerMessages } from "../../../preferences/messages/player";
-import { useMessages, useReducedMotion } from "../../../preferences/preferencesContext";
-import { scheduleAfterPaint } from "../scheduleAfterPaint";
+import { useMessages } from "../../../preferences/preferencesContext";
 import { Feedback } from "./Feedback";
 import { type RunItemProps, useResponse } from "./useResponse";
 
-type StepFooterProps = RunItemProps &
-  Readonly<{ answer: Answer; onCheck: () => void; scrollRef: RefObject<ScrollView | null> }>;
+type StepFooterProps = RunItemProps & Readonly<{ answer: Answer; onCheck: () => void }>;
 
 /** The step's main button. The feedback on a complete answer is prerendered before it is checked. */
-export function StepFooter({
-  run,
-  item,
-  answer,
-  onCheck,
-  scrollRef,
-}: StepFooterProps): ReactElement {
+export function StepFooter({ run, item, answer, onCheck }: StepFooterProps): ReactElement {
   const checkLabel = useMessages(playerMessages).check;
   const continueLabel = useMessages(commonMessages).continue;
-  const isMotionReduced = useReducedMotion();
-  const isShown = useIsShown();
   const response = useResponse({ run, item });
   const isChecked = response !== undefined;
   const deferredAnswer = useDeferredValue(answer);
   const feedbackAnswer = response?.answer ?? deferredAnswer;
-
-  // The feedback makes the footer taller, which would otherwise cover the marked options.
-  useEffect(() => {
-    if (!isChecked || !isShown) return undefined;
-    return scheduleAfterPaint(() => scrollRef.current?.scrollToEnd({ animated: !isMotionReduced }));
-  }, [isChecked, isShown, isMotionReduced, scrollRef]);
 
   if (item.step.type === "explain") {
     return (

@@ -1,6 +1,7 @@
 import { memo, type ReactElement, useRef, useState } from "react";
-import type { ScrollView } from "react-native";
+import type { ScrollView, View } from "react-native";
 
+import { Column } from "../../../components/layout";
 import { ScrollingContent } from "../../../components/ScrollingContent";
 import { type Answer, isAnswerComplete, shuffleOptions } from "../../../domain/grading";
 import { useServices } from "../sessionHooks";
@@ -11,8 +12,11 @@ import { StepBody } from "./StepBody";
 import { StepFooter } from "./StepFooter";
 import { toggleOption } from "./stepViewModel";
 import { type RunItemProps, useResponse } from "./useResponse";
+import { type ScrollRefs, useScrollToOption } from "./useScrollToOption";
 
-type StepAnswerProps = RunItemProps & Omit<AnswerInputProps, "step" | "isCorrect">;
+type StepAnswerProps = RunItemProps &
+  ScrollRefs &
+  Pick<AnswerInputProps, "displayOrder" | "answer" | "onToggle">;
 
 /** One step with its footer. Only the parts that show the verdict render again on Check. */
 export const StepPage = memo(function StepPage({ run, item }: RunItemProps) {
@@ -20,6 +24,7 @@ export const StepPage = memo(function StepPage({ run, item }: RunItemProps) {
   const { playHaptic } = useServices();
   const [answer, setAnswer] = useState<Answer>([]);
   const scrollRef = useRef<ScrollView>(null);
+  const contentRef = useRef<View>(null);
   const displayOrder = shuffleOptions(step, `${run.id}/${item.itemRef}`);
   const isCurrentStep = (): boolean => run.position.getValue().item === item;
 
@@ -51,31 +56,37 @@ export const StepPage = memo(function StepPage({ run, item }: RunItemProps) {
   return (
     <>
       <ScrollingContent ref={scrollRef}>
-        <StepBody step={step} />
-        {step.type !== "explain" && (
-          <StepAnswer
-            run={run}
-            item={item}
-            displayOrder={displayOrder}
-            answer={answer}
-            onToggle={selectOption}
-          />
-        )}
+        <Column ref={contentRef} collapsable={false}>
+          <StepBody step={step} />
+          {step.type !== "explain" && (
+            <StepAnswer
+              run={run}
+              item={item}
+              displayOrder={displayOrder}
+              answer={answer}
+              onToggle={selectOption}
+              scrollRef={scrollRef}
+              contentRef={contentRef}
+            />
+          )}
+        </Column>
       </ScrollingContent>
-      <StepFooter
-        run={run}
-        item={item}
-        answer={answer}
-        onCheck={checkAnswer}
-        scrollRef={scrollRef}
-      />
+      <StepFooter run={run} item={item} answer={answer} onCheck={checkAnswer} />
       <KeyShortcuts onKey={handleKey} />
     </>
   );
 });
 
-function StepAnswer({ run, item, answer, ...inputProps }: StepAnswerProps): ReactElement {
+function StepAnswer({
+  run,
+  item,
+  answer,
+  scrollRef,
+  contentRef,
+  ...inputProps
+}: StepAnswerProps): ReactElement {
   const response = useResponse({ run, item });
+  const optionRef = useScrollToOption(response !== undefined, { scrollRef, contentRef });
   const AnswerInput = item.step.type === "order" ? OrderInput : ChoiceInput;
   return (
     <AnswerInput
@@ -83,6 +94,7 @@ function StepAnswer({ run, item, answer, ...inputProps }: StepAnswerProps): Reac
       step={item.step}
       answer={response?.answer ?? answer}
       isCorrect={response?.correct}
+      firstSelectedRef={optionRef}
     />
   );
 }
