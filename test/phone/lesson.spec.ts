@@ -78,11 +78,11 @@ test("the prerendered feedback is hidden from screen readers before Check", asyn
   expect(screen.getByText("Correct", { includeHiddenElements: true })).not.toBeVisible();
 });
 
-test("a screen reader reads the explanation as the verdict's hint", async () => {
+test("a screen reader reads the explanation with the verdict", async () => {
   const step = await openOrderStep();
   await submitAnswer(step, step.correct);
   const explanation = getPlainText(parseMarkdown(step.explanation.en));
-  expect(screen.getByHintText(explanation)).toHaveTextContent("Correct");
+  expect(screen.getByLabelText(`Correct. ${explanation}`)).toBeVisible();
 });
 
 test("the feedback flashes its scroll bar when it is shown", async () => {

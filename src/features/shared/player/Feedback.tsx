@@ -1,5 +1,5 @@
 import { memo, useEffect, useRef } from "react";
-import { ScrollView, useWindowDimensions, View } from "react-native";
+import { Platform, ScrollView, useWindowDimensions, View } from "react-native";
 
 import { AutoFocusText } from "../../../components/AutoFocusText";
 import { Button } from "../../../components/Button";
@@ -55,6 +55,9 @@ export const Feedback = memo(function Feedback({
     ? messages.missedOptions
     : listWrongOptionNotes(step, answer).map(localize).join("\n\n");
   const summary = notes || explanation;
+  // A browser reads the whole alert instead.
+  const spokenText =
+    Platform.OS === "web" ? undefined : `${verdict}. ${getPlainText(parseMarkdown(summary))}`;
 
   return (
     <PinnedFooter tone={tone}>
@@ -62,10 +65,12 @@ export const Feedback = memo(function Feedback({
         <Row gap="sm">
           <VerdictIcon isCorrect={isCorrect} size={24} />
           <Column fill>
+            {/* iOS caches a Text's label until its visible string changes, so `key` remounts it. */}
             <AutoFocusText
+              key={spokenText}
               variant="heading"
               color={tone}
-              accessibilityHint={getPlainText(parseMarkdown(summary))}
+              accessibilityLabel={spokenText}
             >
               {verdict}
             </AutoFocusText>
