@@ -4,6 +4,7 @@ import { millisecondsInDay } from "date-fns/constants";
 import { NEW_CARD_SCHEDULE } from "../../src/domain/cardSchedule";
 import { buildResultHeader } from "../support/builders";
 import { getRelativeDate, startAsLearner } from "./support/accounts";
+import { setClockToNoon } from "./support/clock";
 import { readCollection, readDocument, readTotalXp } from "./support/emulatorData";
 import { getButton, getHeading, getText, openTab } from "./support/locators";
 
@@ -52,8 +53,7 @@ test("cards reviewed offline end on All caught up and sync after reconnecting", 
   page,
   context,
 }) => {
-  // A start at noon keeps the whole test on one date.
-  await page.clock.setSystemTime(new Date().setUTCHours(12));
+  await setClockToNoon(page);
   const { uid } = await startAsLearner(page);
   await openTab(page, "Practice");
   await expect(getText(page, "10 cards for today")).toBeVisible();

@@ -1,6 +1,7 @@
 import { expect, type Page, test } from "@playwright/test";
 
 import { getRelativeDate, signIn, startAsLearner } from "./support/accounts";
+import { setClockToNoon } from "./support/clock";
 import { readLesson, readTotalXp } from "./support/emulatorData";
 import { getButton, getHeading, getText, openTab } from "./support/locators";
 import { playNextLesson, playSteps, selectAnswer, tapCheck, tapOption } from "./support/player";
@@ -140,11 +141,13 @@ test("a perfect replay from the unit's lesson list pays 7 XP", async ({ page }) 
 });
 
 test("a second browser shows the same progress", async ({ page, browser }) => {
+  const today = await setClockToNoon(page);
   const { uid, email } = await startAsLearner(page);
   await playNextLesson(page, "f1-1");
   await expect.poll(() => readTotalXp(uid)).toBeGreaterThanOrEqual(15);
 
   const secondPage = await browser.newPage();
+  await setClockToNoon(secondPage, today);
   await signIn(secondPage, email);
   await expect(getText(secondPage, `${await readTotalXp(uid)} of 20 XP`)).toBeVisible();
   await expect(getText(secondPage, "Tables, rows and keys")).toBeVisible();

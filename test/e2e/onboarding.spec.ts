@@ -1,6 +1,7 @@
 import { expect, type Page, test } from "@playwright/test";
 
 import { createEmail, expectHome, signIn, startAsLearner } from "./support/accounts";
+import { setClockToNoon } from "./support/clock";
 import { admin, readDocument } from "./support/emulatorData";
 import { getButton, getHeading, getText, openTab } from "./support/locators";
 import { playSteps, readDrawnQuestions } from "./support/player";
@@ -97,6 +98,7 @@ test("4 of 5 in placement opens Core DE and keeps Foundations available", async 
 });
 
 test("a failed placement is not offered again on the same day", async ({ page }) => {
+  await setClockToNoon(page);
   await startAsLearner(page);
   await openTab(page, "Path");
   await getButton(page, "Take the placement quiz").click();

@@ -2,6 +2,7 @@ import { expect, test } from "@playwright/test";
 
 import { toQuestionItem } from "../../src/content/playableItem";
 import { startAsLearner } from "./support/accounts";
+import { setClockToNoon } from "./support/clock";
 import { admin, readLesson } from "./support/emulatorData";
 import { getButton, getHeading, getText, openTab } from "./support/locators";
 import {
@@ -13,8 +14,7 @@ import {
 } from "./support/player";
 
 test("check 11: after today's quiz a free learner sees Come back tomorrow", async ({ page }) => {
-  // A start at noon keeps the whole test on one date.
-  await page.clock.setSystemTime(new Date().setUTCHours(12));
+  await setClockToNoon(page);
   await startAsLearner(page);
   await getButton(page, "Daily quiz 10 questions · up to 20 XP").click();
   const questions = await readDrawnQuestions(page, "quiz");
