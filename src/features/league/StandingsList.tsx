@@ -7,6 +7,7 @@ import { type ScrollView, StyleSheet, useWindowDimensions, View } from "react-na
 import { AppText } from "../../components/AppText";
 import { Icon } from "../../components/Icon";
 import { Row } from "../../components/layout";
+import { scrollToChild } from "../../components/scrollToChild";
 import type { Zone } from "../../domain/league";
 import { leagueMessages } from "../../preferences/messages/league";
 import { useMessages } from "../../preferences/preferencesContext";
@@ -40,10 +41,8 @@ export function StandingsList({
 
   // Depends on the learner's XP and not their rank, so that a rival's XP never moves the list.
   useEffect(() => {
-    if (!isFocused || !shouldRevealOwnRow || !listRef.current) return;
-    ownRowRef.current?.measureLayout(listRef.current, (_left, top) => {
-      scrollRef.current?.scrollTo({ y: Math.max(0, top - ownRowOffset), animated: false });
-    });
+    if (!isFocused || !shouldRevealOwnRow) return;
+    scrollToChild(ownRowRef, { scrollRef, contentRef: listRef, topMargin: ownRowOffset });
   }, [isFocused, shouldRevealOwnRow, ownXp, ownRowOffset, scrollRef]);
 
   return (

@@ -4,6 +4,7 @@ import { type ReactElement, useDeferredValue, useEffect, useRef, useState } from
 import { type ScrollView, View } from "react-native";
 
 import { Screen } from "../../components/Screen";
+import { scrollToChild } from "../../components/scrollToChild";
 import { SegmentedControl } from "../../components/SegmentedControl";
 import { StatusView } from "../../components/StatusView";
 import type { Track } from "../../content/documentSchemas";
@@ -37,11 +38,10 @@ export function PathScreen(): ReactElement {
     if (!isFocused || !listRef.current || lastScrollTargetRef.current === scrollTarget) return;
     lastScrollTargetRef.current = scrollTarget;
     scrollRef.current?.scrollTo({ y: 0, animated: false });
-    currentUnitRef.current?.measureLayout(listRef.current, (_left, top) => {
-      scrollRef.current?.scrollTo({
-        y: Math.max(0, top - CURRENT_UNIT_TOP_MARGIN),
-        animated: false,
-      });
+    scrollToChild(currentUnitRef, {
+      scrollRef,
+      contentRef: listRef,
+      topMargin: CURRENT_UNIT_TOP_MARGIN,
     });
   }, [isFocused, scrollTarget]);
 

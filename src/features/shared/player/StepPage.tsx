@@ -3,6 +3,7 @@ import type { ScrollView, View } from "react-native";
 
 import { Column } from "../../../components/layout";
 import { ScrollingContent } from "../../../components/ScrollingContent";
+import type { ScrollRefs } from "../../../components/scrollToChild";
 import { type Answer, isAnswerComplete, shuffleOptions } from "../../../domain/grading";
 import { useServices } from "../sessionHooks";
 import { type AnswerInputProps, ChoiceInput } from "./ChoiceInput";
@@ -12,7 +13,7 @@ import { StepBody } from "./StepBody";
 import { StepFooter } from "./StepFooter";
 import { toggleOption } from "./stepViewModel";
 import { type RunItemProps, useResponse } from "./useResponse";
-import { type ScrollRefs, useScrollToOption } from "./useScrollToOption";
+import { useScrollToOption } from "./useScrollToOption";
 
 type StepAnswerProps = RunItemProps &
   ScrollRefs &

@@ -1,15 +1,10 @@
 import { type RefObject, useEffect, useRef } from "react";
-import type { ScrollView, View } from "react-native";
+import type { View } from "react-native";
 
+import { type ScrollRefs, scrollToChild } from "../../../components/scrollToChild";
 import { useIsShown } from "../../../components/shownContext";
 import { useReducedMotion } from "../../../preferences/preferencesContext";
 import { scheduleAfterPaint } from "../scheduleAfterPaint";
-
-export type ScrollRefs = Readonly<{
-  scrollRef: RefObject<ScrollView | null>;
-  /** The only child of the scroll view. */
-  contentRef: RefObject<View | null>;
-}>;
 
 /**
  * Returns the ref of the option to scroll to once `isChecked`, because the feedback would otherwise
@@ -25,12 +20,9 @@ export function useScrollToOption(
 
   useEffect(() => {
     if (!isChecked || !isShown) return undefined;
-    return scheduleAfterPaint(() => {
-      if (!contentRef.current) return;
-      optionRef.current?.measureLayout(contentRef.current, (_left, top) =>
-        scrollRef.current?.scrollTo({ y: top, animated: !isMotionReduced }),
-      );
-    });
+    return scheduleAfterPaint(() =>
+      scrollToChild(optionRef, { scrollRef, contentRef, animated: !isMotionReduced }),
+    );
   }, [isChecked, isShown, isMotionReduced, scrollRef, contentRef]);
 
   return optionRef;
