@@ -9,16 +9,16 @@ import { quizCardMessages } from "../../../../src/preferences/messages/quizCard"
 import { timedSetMessages } from "../../../../src/preferences/messages/timedSet";
 import { tutorMessages } from "../../../../src/preferences/messages/tutor";
 import { buildQuizResult } from "../../../support/builders";
-import { getRelativeDate, startAsLearner } from "../accounts";
+import { startAsLearner } from "../accounts";
+import { setClockToNoon } from "../clock";
 import { readCollection, seedAllowanceUsage } from "../emulatorData";
 import { getButton, getHeading, getText } from "../locators";
 import type { TourContext } from "./tourContext";
 
 export async function tourPractice(tour: TourContext) {
   const { page, locale, visitScreen } = tour;
-  // A start at noon keeps the seeded quiz on today's date for the whole tour.
-  await page.clock.setSystemTime(new Date().setUTCHours(12));
-  const results = [buildQuizResult({ date: getRelativeDate() })];
+  const today = await setClockToNoon(page);
+  const results = [buildQuizResult({ date: today })];
   const { uid } = await startAsLearner(page, { user: { locale }, results });
   await seedAllowanceUsage(uid, "tutor", FREE_DAILY_MESSAGES - 1);
 
